@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import {expect, test} from 'vitest';
-import {createSorter} from '../src/sorting';
+import {createSorter} from '../src/helpers/sorting';
 
 const items = Array.from({length: 40}, (_, n) => ({rank: (n * 17) % 40}));
 

@@ -1,5 +1,5 @@
-import {isHomeTable} from './entities';
-import type {SentChange} from './protocol';
+import {isHomeTable} from './model/entities';
+import type {SentChange} from './model/protocol';
 import type {Outcome} from './rules';
 
 /** How many rows a home holds, and how many a user holds as their own. */

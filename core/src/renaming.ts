@@ -1,5 +1,5 @@
-import type {Home, User} from './entities';
-import type {Edit} from './protocol';
+import type {Home, User} from './model/entities';
+import type {Edit} from './model/protocol';
 import {basisOf} from './rules';
 
 export function renameUserEdits(user: User, displayName: string): Edit[] {

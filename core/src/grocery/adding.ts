@@ -1,7 +1,7 @@
-import {newId} from '../ids';
+import {newId} from '../helpers/ids';
 import type {ItemChoice} from '../items';
-import type {Edit, Payload} from '../protocol';
-import type {Tables} from '../rows';
+import type {Edit, Payload} from '../model/protocol';
+import type {Tables} from '../model/rows';
 
 type LineDetails = Omit<Payload<'groceryItems', 'insert'>, 'id' | 'catalogItemId'>;
 

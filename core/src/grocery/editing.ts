@@ -1,8 +1,14 @@
 import {readAmount, stepAmount} from '../amounts';
-import {type CatalogItem, catalogItemSchema, type GroceryItem, groceryItemSchema, type KitchenEntry} from '../entities';
+import {
+    type CatalogItem,
+    catalogItemSchema,
+    type GroceryItem,
+    groceryItemSchema,
+    type KitchenEntry,
+} from '../model/entities';
 import type {ItemChoice} from '../items';
-import type {Edit} from '../protocol';
-import {readerOf, type Tables} from '../rows';
+import type {Edit} from '../model/protocol';
+import {readerOf, type Tables} from '../model/rows';
 import {basisOf} from '../rules';
 import {addToListEdits} from './adding';
 import type {ListedLine} from './list';

@@ -1,10 +1,10 @@
-import type {Day} from '../dates';
-import type {CatalogItem, GroceryItem} from '../entities';
+import type {Day} from '../helpers/dates';
+import type {CatalogItem, GroceryItem} from '../model/entities';
 import type {ItemIndex} from '../items';
-import {oncePer, oncePerPair} from '../items/caching';
+import {oncePer, oncePerPair} from '../helpers/caching';
 import {writeItem} from '../reading';
-import {rowsIn, type Tables} from '../rows';
-import {compareText, createSorter} from '../sorting';
+import {rowsIn, type Tables} from '../model/rows';
+import {compareText, createSorter} from '../helpers/sorting';
 
 export interface ListedLine {
     line: GroceryItem;

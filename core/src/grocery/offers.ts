@@ -1,14 +1,14 @@
 import {formatAmount} from '../amounts';
-import type {Day} from '../dates';
-import type {CatalogItem} from '../entities';
+import type {Day} from '../helpers/dates';
+import type {CatalogItem} from '../model/entities';
 import type {ItemChoice, ItemIndex} from '../items';
-import {oncePer} from '../items/caching';
+import {oncePer} from '../helpers/caching';
 import {spellingAsWritten} from '../items/spellings';
 import {dayInPassing} from '../kitchen/entryWords';
 import {BUNDLED_REFERENCE} from '../reference';
-import {readerOf, type Tables, rowsIn} from '../rows';
+import {readerOf, type Tables, rowsIn} from '../model/rows';
 import {openLinesOf} from '../rules';
-import {compareText} from '../sorting';
+import {compareText} from '../helpers/sorting';
 import {stockedEntriesOf, timesUsed} from './editing';
 
 /** Few enough to leave “Create” above the keyboard. */

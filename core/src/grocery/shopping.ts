@@ -1,8 +1,8 @@
-import type {Day} from '../dates';
-import type {GroceryItem} from '../entities';
-import {newId} from '../ids';
-import type {Edit, Payload} from '../protocol';
-import {readerOf, type Tables} from '../rows';
+import type {Day} from '../helpers/dates';
+import type {GroceryItem} from '../model/entities';
+import {newId} from '../helpers/ids';
+import type {Edit, Payload} from '../model/protocol';
+import {readerOf, type Tables} from '../model/rows';
 import {basisOf, lineHolding, openLinesOf} from '../rules';
 import {FIRST_VERSION} from '../rules/versions';
 

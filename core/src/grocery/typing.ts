@@ -1,7 +1,7 @@
 import type {ItemChoice, ItemIndex} from '../items';
-import type {Edit} from '../protocol';
+import type {Edit} from '../model/protocol';
 import {problemWithItem, type ReadItem, readItemsToBuy, writeItem} from '../reading';
-import type {Tables} from '../rows';
+import type {Tables} from '../model/rows';
 import {addToListEdits} from './adding';
 import {itemEdit} from './editing';
 

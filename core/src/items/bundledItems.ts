@@ -1,5 +1,5 @@
 import {BUNDLED_REFERENCE} from '../reference';
-import {lazy} from './caching';
+import {lazy} from '../helpers/caching';
 import {choiceOfSpelling, type ItemChoice} from './matcher';
 import {nameKeyOf} from './names';
 import {spellingAsWritten, spellingsOf} from './spellings';

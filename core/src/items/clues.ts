@@ -2,7 +2,7 @@ import type {ReferenceData, ReferenceItem} from '../reference';
 import foodWords from '../reference/clues/food-words.json';
 import brands from '../reference/clues/non-food-brands.json';
 import keywords from '../reference/clues/non-food-keywords.json';
-import {lazy} from './caching';
+import {lazy} from '../helpers/caching';
 import {numberForms} from './plurals';
 import {spellingAsWritten} from './spellings';
 import {wordsOf} from './words';

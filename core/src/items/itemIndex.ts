@@ -1,5 +1,5 @@
 import {AISLES, type ReferenceData} from '../reference';
-import {oncePer, remembering} from './caching';
+import {oncePer, remembering} from '../helpers/caching';
 import {guessAisle, looksLikeFood} from './classification';
 import {aisleKeepingDays} from './keeping';
 import {createMatcher, type ItemChoice, type KnownItem, type Matcher} from './matcher';

@@ -1,5 +1,5 @@
 import type {ReferenceData} from '../reference';
-import {lazy, oncePer} from './caching';
+import {lazy, oncePer} from '../helpers/caching';
 import {catalogItemIdOf, nameKeyOf, withCapital} from './names';
 import {numberForms} from './plurals';
 import {spellingAsWritten, findSpelling, keysOfSameThing, namesOf, type Spelling} from './spellings';

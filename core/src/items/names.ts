@@ -2,6 +2,9 @@ import {v5 as uuidV5} from 'uuid';
 
 const CATALOG_NAMESPACE = '37436e19-991e-493e-b7fb-8034886b414f';
 
+export const ITEM_NAME_LENGTH = 60;
+export const NOTE_LENGTH = 120;
+
 export function tidyName(name: string): string {
     return name.normalize('NFC').trim().replace(/\s+/g, ' ');
 }

@@ -1,5 +1,5 @@
 import type {ReferenceData} from '../reference';
-import {lazy} from './caching';
+import {lazy} from '../helpers/caching';
 import type {ItemChoice, KnownItem} from './matcher';
 import {nameKeyOf} from './names';
 import {numberForms} from './plurals';

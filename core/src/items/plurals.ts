@@ -1,5 +1,5 @@
 import pluralize from 'pluralize';
-import {remembering} from './caching';
+import {remembering} from '../helpers/caching';
 
 /**
  * The key, then what it may be in the other number. Inflecting what is sought spares inflecting every known name.

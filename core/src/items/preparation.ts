@@ -1,5 +1,5 @@
 import preparationWords from '../reference/preparation-words.json';
-import {remembering} from './caching';
+import {remembering} from '../helpers/caching';
 import {nameKeyOf, tidyName} from './names';
 
 /** Well past an ingredient's longest name. Dropping words one by one from longer text would take quadratic time. */

@@ -1,5 +1,5 @@
 import type {ReferenceData, ReferenceItem} from '../reference';
-import {oncePer} from './caching';
+import {oncePer} from '../helpers/caching';
 import {nameKeyOf} from './names';
 import {numberForms} from './plurals';
 

@@ -1,5 +1,5 @@
 import type {ReferenceData, ReferenceItem} from '../reference';
-import {lazy, oncePer} from './caching';
+import {lazy, oncePer} from '../helpers/caching';
 import type {ItemChoice, KnownItem, Matcher} from './matcher';
 import {findSpelling, spellingsOf} from './spellings';
 import {withTypos} from './typos';

@@ -1,8 +1,8 @@
-import type {Day} from '../dates';
-import type {KitchenEntry} from '../entities';
+import type {Day} from '../helpers/dates';
+import type {KitchenEntry} from '../model/entities';
 import {addToListEdits, takeBackEdits} from '../grocery';
-import type {Edit, Payload} from '../protocol';
-import {readerOf, type Tables} from '../rows';
+import type {Edit, Payload} from '../model/protocol';
+import {readerOf, type Tables} from '../model/rows';
 import {basisOf, standingRow} from '../rules';
 
 export type EntryFields = Omit<Payload<'kitchenEntries', 'update'>, 'id' | 'version' | 'history'>;

@@ -1,7 +1,7 @@
-import type {KitchenEntry} from '../entities';
-import {newId} from '../ids';
-import type {Edit} from '../protocol';
-import type {Tables} from '../rows';
+import type {KitchenEntry} from '../model/entities';
+import {newId} from '../helpers/ids';
+import type {Edit} from '../model/protocol';
+import type {Tables} from '../model/rows';
 import {type EntryFields, fieldsThatDiffer, sameFieldsOf, standingEntry, updateEntryEdits} from './entryEdits';
 
 /** Setting an amount or an expiry date turns "tracked" on. */

@@ -1,6 +1,6 @@
 import {formatAmount} from '../amounts';
-import {type Day, daysBetween, writeDay} from '../dates';
-import type {KitchenEntry} from '../entities';
+import {type Day, daysBetween, writeDay} from '../helpers/dates';
+import type {KitchenEntry} from '../model/entities';
 import type {EntryFields} from './entryEdits';
 
 function formatDay(day: Day, today: Day, format: string): string {

@@ -1,5 +1,5 @@
 import pluralize from 'pluralize';
-import {addDays, type Day, daysBetween} from '../dates';
+import {addDays, type Day, daysBetween} from '../helpers/dates';
 
 const EXPIRING_DAYS = 3;
 const QUICK_DAYS = [3, 7, 14, 30];

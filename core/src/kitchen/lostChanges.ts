@@ -1,6 +1,6 @@
-import type {KitchenEntry} from '../entities';
-import type {PendingChange} from '../protocol';
-import type {RowsById} from '../rows';
+import type {KitchenEntry} from '../model/entities';
+import type {PendingChange} from '../model/protocol';
+import type {RowsById} from '../model/rows';
 import {type EntryFields, entryFieldsOf, fieldsThatDiffer} from './entryEdits';
 
 export interface LostEntryChange {

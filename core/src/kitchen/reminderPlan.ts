@@ -1,6 +1,6 @@
 import {DateTime} from 'luxon';
 import {v5 as uuidV5} from 'uuid';
-import {addDays, type Day, localDay} from '../dates';
+import {addDays, type Day, localDay} from '../helpers/dates';
 import type {NamedEntry} from './stock';
 
 /** Android keeps 50 pending notifications for an app. */

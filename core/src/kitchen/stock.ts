@@ -1,10 +1,10 @@
 import pluralize from 'pluralize';
-import type {Day} from '../dates';
-import type {KitchenEntry} from '../entities';
-import {oncePer, oncePerPair} from '../items/caching';
+import type {Day} from '../helpers/dates';
+import type {KitchenEntry} from '../model/entities';
+import {oncePer, oncePerPair} from '../helpers/caching';
 import {fold, wordsOf} from '../items/words';
-import {type RowsById, rowsIn} from '../rows';
-import {compareText, createSorter} from '../sorting';
+import {type RowsById, rowsIn} from '../model/rows';
+import {compareText, createSorter} from '../helpers/sorting';
 import {lastExpiringDay} from './expiry';
 
 export interface NamedEntry {

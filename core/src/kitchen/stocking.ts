@@ -1,10 +1,10 @@
-import type {Day} from '../dates';
+import type {Day} from '../helpers/dates';
 import {catalogEdits, itemEdit} from '../grocery';
-import {newId} from '../ids';
+import {newId} from '../helpers/ids';
 import type {ItemChoice, ItemIndex} from '../items';
-import type {Edit} from '../protocol';
+import type {Edit} from '../model/protocol';
 import {problemWithItem, type ReadItem, readItemLines} from '../reading';
-import type {Tables} from '../rows';
+import type {Tables} from '../model/rows';
 import {datedSections, type Section} from './datedSections';
 import {readExpiry, withDatesInBrackets} from './typedExpiry';
 

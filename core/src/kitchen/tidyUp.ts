@@ -1,6 +1,6 @@
-import {type Day, dayNumber} from '../dates';
+import {type Day, dayNumber} from '../helpers/dates';
 import type {ItemIndex} from '../items';
-import {oncePerPair} from '../items/caching';
+import {oncePerPair} from '../helpers/caching';
 import type {NamedEntry} from './stock';
 
 /** "Still here" is believed for at least this long, so that a tidy-up is a weekly job at most. */

@@ -1,5 +1,5 @@
 import {DateTime} from 'luxon';
-import {addDays, type Day, daysBetween} from '../dates';
+import {addDays, type Day, daysBetween} from '../helpers/dates';
 import {withoutStamp} from '../reading/chat';
 import {linesOf} from '../reading/cleanLine';
 import {anyOf, MONTHS, WEEKDAYS} from '../reading/words';

@@ -1,4 +1,4 @@
-import type {Recipe, Slot} from '../entities';
+import type {Recipe, Slot} from '../model/entities';
 import {nameKeyOf, tidyName} from '../items';
 import {fold, wordsOf} from '../items/words';
 import {recipeBook} from '../recipes';

@@ -1,7 +1,7 @@
-import {addDays, type Day} from '../dates';
-import {type Ingredient, type PlannedMeal, type Recipe, type Slot, SLOTS} from '../entities';
-import {oncePerPair} from '../items/caching';
-import {rowsWhere, type Tables} from '../rows';
+import {addDays, type Day} from '../helpers/dates';
+import {type Ingredient, type PlannedMeal, type Recipe, type Slot, SLOTS} from '../model/entities';
+import {oncePerPair} from '../helpers/caching';
+import {rowsWhere, type Tables} from '../model/rows';
 import {PLANNER_DAYS} from '../rules';
 
 export type PlanRows = Pick<Tables, 'plannedMeals' | 'recipes'>;

@@ -1,7 +1,7 @@
-import type {Day} from '../dates';
-import type {Slot} from '../entities';
-import {newId} from '../ids';
-import type {Edit, Payload} from '../protocol';
+import type {Day} from '../helpers/dates';
+import type {Slot} from '../model/entities';
+import {newId} from '../helpers/ids';
+import type {Edit, Payload} from '../model/protocol';
 import {basisOf, nextPosition} from '../rules';
 import {type Meal, mealsIn, type PlanRows} from './days';
 

@@ -1,5 +1,5 @@
 import {TOO_LARGE, TOO_SMALL} from '../amounts/fields';
-import {ITEM_NAME_LENGTH, NOTE_LENGTH} from '../entities';
+import {ITEM_NAME_LENGTH, NOTE_LENGTH} from '../items/names';
 import {MAX_QUANTITY, roundQuantity} from '../amounts/quantities';
 import {MAX_UNIT_LENGTH} from '../amounts/units';
 

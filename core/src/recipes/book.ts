@@ -1,9 +1,9 @@
-import type {Recipe} from '../entities';
+import type {Recipe} from '../model/entities';
 import type {ItemIndex} from '../items';
-import {oncePer} from '../items/caching';
+import {oncePer} from '../helpers/caching';
 import {fold, wordsOf} from '../items/words';
-import type {RowsById} from '../rows';
-import {compareText} from '../sorting';
+import type {RowsById} from '../model/rows';
+import {compareText} from '../helpers/sorting';
 import {itemOfIngredient, kindOf} from './ingredientItems';
 
 const searchTextOf = oncePer(({id, name, ingredients}: Recipe) => ({

@@ -1,9 +1,9 @@
-import type {Day} from '../dates';
-import type {Ingredient, KitchenEntry} from '../entities';
+import type {Day} from '../helpers/dates';
+import type {Ingredient, KitchenEntry} from '../model/entities';
 import type {ItemChoice, ItemIndex} from '../items';
-import {readerOf, type Tables} from '../rows';
+import {readerOf, type Tables} from '../model/rows';
 import {openLinesOf} from '../rules';
-import {compareText} from '../sorting';
+import {compareText} from '../helpers/sorting';
 import {halvesOf, homeIdsOf, itemOfIngredient, kindOf, stockedAs} from './ingredientItems';
 import {areComparable, type Measured, sumIn, totalsOf} from './quantities';
 

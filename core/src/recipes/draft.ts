@@ -1,8 +1,8 @@
 import {readAmount} from '../amounts';
 import {plainDigits} from '../amounts/numbers';
-import {newId} from '../ids';
+import {newId} from '../helpers/ids';
 import type {ItemIndex} from '../items';
-import {type Payload, PAYLOAD_SCHEMAS} from '../protocol';
+import {type Payload, PAYLOAD_SCHEMAS} from '../model/protocol';
 import {readItemLines} from '../reading';
 
 /** What the owner writes of a recipe, and who may read it. */

@@ -1,7 +1,7 @@
-import type {Day} from '../dates';
-import type {PlannedMeal, Recipe} from '../entities';
-import {newId} from '../ids';
-import type {Edit} from '../protocol';
+import type {Day} from '../helpers/dates';
+import type {PlannedMeal, Recipe} from '../model/entities';
+import {newId} from '../helpers/ids';
+import type {Edit} from '../model/protocol';
 import {basisOf} from '../rules';
 import type {RecipeFields} from './draft';
 

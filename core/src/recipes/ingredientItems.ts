@@ -1,9 +1,8 @@
-import {ITEM_NAME_LENGTH} from '../entities';
-import {isTapWater, type ItemChoice, type ItemIndex, nameKeyOf} from '../items';
-import {oncePer} from '../items/caching';
+import {isTapWater, ITEM_NAME_LENGTH, type ItemChoice, type ItemIndex, nameKeyOf} from '../items';
+import {oncePer} from '../helpers/caching';
 import {findSpelling, keysOfSameThing} from '../items/spellings';
 import {BUNDLED_REFERENCE} from '../reference';
-import type {RowReader} from '../rows';
+import type {RowReader} from '../model/rows';
 
 interface IngredientItem {
     item: ItemChoice;

@@ -1,11 +1,10 @@
 import {formatAmount, MAX_QUANTITY} from '../amounts';
-import type {Day} from '../dates';
-import {NOTE_LENGTH} from '../entities';
+import type {Day} from '../helpers/dates';
 import {addToListEdits} from '../grocery/adding';
-import type {ItemIndex} from '../items';
-import type {Edit} from '../protocol';
+import {type ItemIndex, NOTE_LENGTH} from '../items';
+import type {Edit} from '../model/protocol';
 import {endsInPlural} from '../reading/words';
-import type {Tables} from '../rows';
+import type {Tables} from '../model/rows';
 import {FIRST_VERSION} from '../rules/versions';
 import {type CheckedLine, checkIngredients, groupByItem, measuredAmong, type Wanted} from './coverage';
 import {totalsOf} from './quantities';

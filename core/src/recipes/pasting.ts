@@ -1,4 +1,4 @@
-import {MAX_SERVINGS, recipeSchema} from '../entities';
+import {MAX_SERVINGS, recipeSchema} from '../model/entities';
 import type {ItemIndex} from '../items';
 import {readItem} from '../reading';
 import {cleanLine, hasListMarker, linesOf} from '../reading/cleanLine';

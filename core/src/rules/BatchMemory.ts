@@ -1,4 +1,4 @@
-import {type ChangeResult, type Edit, rowIdOf, type SentChange} from '../protocol';
+import {type ChangeResult, type Edit, rowIdOf, type SentChange} from '../model/protocol';
 
 const NO_HISTORY = -1;
 

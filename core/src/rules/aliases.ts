@@ -1,5 +1,5 @@
-import type {FormerLine, Row, Table} from '../entities';
-import type {RowReader} from '../rows';
+import type {FormerLine, Row, Table} from '../model/entities';
+import type {RowReader} from '../model/rows';
 import {type ChangeContext, homeOf} from './context';
 
 /*

@@ -1,7 +1,7 @@
-import type {CatalogItem} from '../entities';
+import type {CatalogItem} from '../model/entities';
 import {catalogItemIdOf, createItemIndex, isReferenceName, nameKeyOf, referenceItemById} from '../items';
 import {keysOfSameThing} from '../items/spellings';
-import {MAX_NAMED_IDS, type Payload, type PendingChange} from '../protocol';
+import {MAX_NAMED_IDS, type Payload, type PendingChange} from '../model/protocol';
 import {BUNDLED_REFERENCE} from '../reference';
 import {rememberId, standingRow} from './aliases';
 import {type ChangeContext, homeOf, Refusal, type Verdict} from './context';

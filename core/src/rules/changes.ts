@@ -1,5 +1,5 @@
 import type {z} from 'zod';
-import {describeProblem, isHomeTable, type Table, TABLES} from '../entities';
+import {describeProblem, isHomeTable, type Table, TABLES} from '../model/entities';
 import {
     type ChangeResult,
     type Edit,
@@ -9,8 +9,8 @@ import {
     PAYLOAD_SCHEMAS,
     rowIdOf,
     type SentChange,
-} from '../protocol';
-import {Draft, type RowReader, type Write} from '../rows';
+} from '../model/protocol';
+import {Draft, type RowReader, type Write} from '../model/rows';
 import {standingRow} from './aliases';
 import type {BatchMemory} from './BatchMemory';
 import {checkItemId, insertItem, updateItem} from './catalog';

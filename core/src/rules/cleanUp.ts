@@ -1,5 +1,5 @@
-import {addDaysToTime} from '../dates';
-import type {Draft} from '../rows';
+import {addDaysToTime} from '../helpers/dates';
+import type {Draft} from '../model/rows';
 import {KEEP_DAYS, removeMeal} from './meals';
 
 /** Removes what a home has been done with for 30 days. */

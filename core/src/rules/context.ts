@@ -1,5 +1,5 @@
-import type {Row, Table} from '../entities';
-import {canSee, type Draft, type RowReader} from '../rows';
+import type {Row, Table} from '../model/entities';
+import {canSee, type Draft, type RowReader} from '../model/rows';
 
 /** Each code, with the HTTP status that it has when it ends a whole call. */
 export const REFUSAL_STATUS = {

@@ -1,5 +1,5 @@
 import {v5 as uuidV5} from 'uuid';
-import type {Home} from '../entities';
+import type {Home} from '../model/entities';
 import {type Actor, Refusal} from './context';
 import {
     announceUser,

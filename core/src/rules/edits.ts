@@ -1,5 +1,5 @@
-import type {Row} from '../entities';
-import type {EditableTable} from '../protocol';
+import type {Row} from '../model/entities';
+import type {EditableTable} from '../model/protocol';
 import {standingRow} from './aliases';
 import {type ChangeContext, mustExist, type Verdict} from './context';
 import {type Basis, isCurrent, revise, type Versioned} from './versions';

@@ -1,9 +1,10 @@
 import {v5 as uuidV5} from 'uuid';
 import {MAX_QUANTITY, roundQuantity} from '../amounts';
-import {type FormerLine, type GroceryItem, NOTE_LENGTH} from '../entities';
-import type {Payload} from '../protocol';
-import type {RowReader} from '../rows';
-import {compareText} from '../sorting';
+import {NOTE_LENGTH} from '../items';
+import type {FormerLine, GroceryItem} from '../model/entities';
+import type {Payload} from '../model/protocol';
+import type {RowReader} from '../model/rows';
+import {compareText} from '../helpers/sorting';
 import {rememberId, standingRow} from './aliases';
 import {homeItem} from './catalog';
 import {type ChangeContext, homeOf, mustExist, Refusal, type Verdict} from './context';

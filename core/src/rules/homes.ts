@@ -1,4 +1,4 @@
-import {addDaysToTime} from '../dates';
+import {addDaysToTime} from '../helpers/dates';
 import {
     DISPLAY_NAME_LENGTH,
     type Home,
@@ -7,9 +7,9 @@ import {
     INVITE_ALPHABET,
     INVITE_LENGTH,
     type User,
-} from '../entities';
-import type {Payload} from '../protocol';
-import type {Draft, RowReader} from '../rows';
+} from '../model/entities';
+import type {Payload} from '../model/protocol';
+import type {Draft, RowReader} from '../model/rows';
 import {type Actor, type ChangeContext, homeOf, mustExist, Refusal, type Verdict} from './context';
 import {editRow} from './edits';
 import {FIRST_VERSION} from './versions';

@@ -1,5 +1,5 @@
-import type {KitchenEntry} from '../entities';
-import type {Payload} from '../protocol';
+import type {KitchenEntry} from '../model/entities';
+import type {Payload} from '../model/protocol';
 import {standingRow} from './aliases';
 import {homeItem} from './catalog';
 import {type ChangeContext, homeOf, mustExist, Refusal, type Verdict} from './context';

@@ -1,7 +1,7 @@
-import {addDays, type Day, todayAnywhere} from '../dates';
-import {type PlannedMeal, plannedMealSchema, type Recipe} from '../entities';
-import type {Payload} from '../protocol';
-import type {Draft} from '../rows';
+import {addDays, type Day, todayAnywhere} from '../helpers/dates';
+import {type PlannedMeal, plannedMealSchema, type Recipe} from '../model/entities';
+import type {Payload} from '../model/protocol';
+import type {Draft} from '../model/rows';
 import {type ChangeContext, homeOf, mustExist, Refusal, type Verdict} from './context';
 import {deleteRow} from './edits';
 import {blankRecipe, checkRecipeIdIsFree} from './recipes';

@@ -1,6 +1,6 @@
 import {v5 as uuidV5} from 'uuid';
-import type {GroceryItem} from '../entities';
-import type {Payload} from '../protocol';
+import type {GroceryItem} from '../model/entities';
+import type {Payload} from '../model/protocol';
 import {rememberId} from './aliases';
 import {homeItem} from './catalog';
 import {type ChangeContext, mustExist, type Verdict} from './context';

@@ -1,7 +1,7 @@
-import {type Day, todayAnywhere} from '../dates';
-import type {Ingredient, PlannedMeal, Recipe} from '../entities';
-import type {Payload} from '../protocol';
-import type {RowReader} from '../rows';
+import {type Day, todayAnywhere} from '../helpers/dates';
+import type {Ingredient, PlannedMeal, Recipe} from '../model/entities';
+import type {Payload} from '../model/protocol';
+import type {RowReader} from '../model/rows';
 import {type Actor, type ChangeContext, ifVisible, mustExist, Refusal, type Verdict} from './context';
 import {deleteRow} from './edits';
 import {FIRST_VERSION, isCurrent, revise} from './versions';

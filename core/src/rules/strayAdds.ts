@@ -1,7 +1,7 @@
 import {roundQuantity} from '../amounts';
-import type {GroceryItem} from '../entities';
-import {type Edit, MAX_NAMED_IDS} from '../protocol';
-import type {RowReader} from '../rows';
+import type {GroceryItem} from '../model/entities';
+import {type Edit, MAX_NAMED_IDS} from '../model/protocol';
+import type {RowReader} from '../model/rows';
 import {FIRST_VERSION} from './versions';
 
 /*

@@ -1,5 +1,5 @@
 import {DateTime} from 'luxon';
-import {remembering} from './items/caching';
+import {remembering} from './caching';
 
 /** A calendar day as YYYY-MM-DD. Days compare as strings and belong to no time zone. */
 export type Day = string;

@@ -1,8 +1,6 @@
 import {z} from 'zod';
+import {ITEM_NAME_LENGTH, NOTE_LENGTH} from '../../items/names';
 import {dayField, idField, nameField, quantityField, textField, timeField, unitField, versionFields} from './fields';
-
-export const ITEM_NAME_LENGTH = 60;
-export const NOTE_LENGTH = 120;
 
 export const catalogItemSchema = z.object({
     id: idField,

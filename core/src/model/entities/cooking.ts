@@ -1,6 +1,6 @@
 import {z} from 'zod';
+import {NOTE_LENGTH} from '../../items/names';
 import {dayField, idField, nameField, quantityField, textField, timeField, unitField, versionFields} from './fields';
-import {NOTE_LENGTH} from './food';
 
 export const SLOTS = ['breakfast', 'lunch', 'dinner', 'other'] as const;
 

@@ -1,6 +1,6 @@
 import {z} from 'zod';
-import {canonicalUnit, MAX_QUANTITY, MAX_UNIT_LENGTH, roundQuantity} from '../amounts';
-import {tidyName} from '../items/names';
+import {canonicalUnit, MAX_QUANTITY, MAX_UNIT_LENGTH, roundQuantity} from '../../amounts';
+import {tidyName} from '../../items/names';
 
 // No database stores NUL or half a surrogate pair as it was sent.
 const UNSTORABLE = /[\0\ud800-\udfff]/u;
