@@ -21,9 +21,11 @@ const screens = {
     ...settings.screens,
 };
 
-export type ScreenName = keyof typeof screens;
-export type ScreenProps<Name extends ScreenName> =
-    ReturnType<(typeof screens)[Name]> extends ComponentType<infer Props extends object> ? Props : never;
+declare module '../utils/navigation/screenNames' {
+    interface Registry {
+        screens: typeof screens;
+    }
+}
 
 interface Area {
     screens: object;

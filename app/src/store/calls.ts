@@ -3,7 +3,7 @@ import {type Api, ServerRefusal} from '../services/Api';
 import {inPlainWords} from '../services/sync/notices';
 import {selectIsOffline} from './selectors';
 import {statusChanged} from './status';
-import type {Thunk} from './types';
+import type {Thunk} from './thunks';
 
 /** `status` is set when it was the server that said no. */
 export type CallResult<T> = {value: T; problem?: undefined} | {value?: undefined; problem: string; status?: number};

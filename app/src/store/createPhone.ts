@@ -8,7 +8,8 @@ import {Session} from '../services/Session';
 import {SyncLoop} from '../services/sync/SyncLoop';
 import {dataReducer, saveRetried} from './data';
 import {readClock, statusChanged, statusReducer} from './status';
-import type {AppDispatch, AppState, StateAccess} from './types';
+import type {AppDispatch} from './thunks';
+import type {AppState, StateAccess} from './types';
 
 const MINUTE_MS = 60_000;
 

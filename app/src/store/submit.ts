@@ -2,7 +2,7 @@ import {applyEdit, Draft, type Edit, newId, parseEdit, readerOf, Refusal, withFo
 import {CONFLICT_NOTICE, inPlainWords} from '../services/sync/notices';
 import {changesQueued, type QueuedChange} from './data';
 import {selectHome} from './selectors';
-import type {Thunk} from './types';
+import type {Thunk} from './thunks';
 
 export interface Submitted {
     changeIds: string[];

@@ -1,7 +1,7 @@
 import {Keyboard} from 'react-native';
 import {Navigation} from 'react-native-navigation';
 import type {IconName} from '../../components/Icon';
-import type {ScreenName} from '../../screens/register';
+import type {ScreenName} from './screenNames';
 
 export interface Question {
     title: string;

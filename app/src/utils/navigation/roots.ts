@@ -1,6 +1,6 @@
 import {Navigation, type Layout} from 'react-native-navigation';
-import type {ScreenName} from '../../screens/register';
 import {barIcons} from './icons';
+import type {ScreenName} from './screenNames';
 
 const TABS_ID = 'tabs';
 const TAB_ICONS = {Grocery: 'cart', Kitchen: 'fridge', Recipes: 'book', Planner: 'calendar', Settings: 'cog'} as const;

@@ -1,11 +1,11 @@
 import {useMemo, useSyncExternalStore} from 'react';
 import {Keyboard} from 'react-native';
 import {Navigation} from 'react-native-navigation';
-import type {ScreenName, ScreenProps} from '../../screens/register';
 import {useScreenScope, type ScreenScope} from './context';
 import {barIcons} from './icons';
 import {CLOSE_BUTTON, closeScreen} from './leaving';
 import {barButtonStyle} from './options';
+import type {ScreenName, ScreenProps} from './screenNames';
 
 type Open = <Name extends ScreenName>(
     name: Name,
