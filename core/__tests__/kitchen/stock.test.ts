@@ -39,8 +39,8 @@ test('the list runs from the soonest expiry to the oldest undated entry, and fil
     const {inStock, usedUp} = home.stock();
     expect(names(inStock)).toEqual(['Cream', 'Milk', 'Cheddar', 'Eggs', 'Rice', 'Flour']);
     expect(names(usedUp)).toEqual(['Butter']);
-    expect(names(filterStock(inStock, 'Expiring', TODAY))).toEqual(['Cream', 'Milk']);
-    expect(names(filterStock(inStock, 'Tracked', TODAY))).toEqual(['Flour']);
+    expect(names(filterStock(inStock, 'expiring', TODAY))).toEqual(['Cream', 'Milk']);
+    expect(names(filterStock(inStock, 'tracked', TODAY))).toEqual(['Flour']);
 });
 
 test.each([

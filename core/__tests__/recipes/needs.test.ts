@@ -1,6 +1,5 @@
 import {describe, expect, test} from 'vitest';
 import {
-    addedInWords,
     addToListEdits,
     BUNDLED_REFERENCE,
     catalogEdits,
@@ -110,18 +109,17 @@ describe('in kitchen or needed', () => {
         expect(home.check('300 g flour\n300 g plain flour').map(line => line.isInKitchen)).toEqual([false, false]);
     });
 
-    test('the count of what was added names expired food that is not on the list', () => {
+    test('expired food is pointed out until it is on the list', () => {
         const home = kitchen();
         ['Beef mince', 'Eggs'].forEach(name => home.stock(name, {expiresAt: '2027-02-28'}));
         home.stock('Rice');
         const expired = text => expiredNeeds(home.rows(), home.index(), home.read(text), TODAY);
         const week = '500 g beef mince\n2 eggs\nrice\n250 g beef mince';
-        expect([week, 'beef mince'].map(text => addedInWords(3, expired(text)).offer)).toEqual(['Add them', 'Add it']);
-        expect([week, 'beef mince', 'eggs', 'rice'].map(text => addedInWords(3, expired(text)).text)).toEqual([
-            '3 added. Beef mince and 1 more have expired',
-            '3 added. Beef mince has expired',
-            '3 added. Eggs have expired',
-            '3 added',
+        expect([week, 'beef mince', 'eggs', 'rice'].map(text => expired(text).map(({item}) => item.name))).toEqual([
+            ['Beef mince', 'Eggs', 'Beef mince'],
+            ['Beef mince'],
+            ['Eggs'],
+            [],
         ]);
         home.apply(listingEdits(home.rows(), expired(week)).edits);
         expect([home.list(), expired(week)]).toEqual([['Beef mince 750 g', 'Eggs 2'], []]);

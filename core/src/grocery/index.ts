@@ -1,6 +1,6 @@
 export * from './adding';
 export * from './editing';
 export * from './list';
-export * from './offers';
 export * from './shopping';
+export * from './suggestions';
 export * from './typing';

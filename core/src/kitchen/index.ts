@@ -1,6 +1,5 @@
 export * from './entryEdits';
 export * from './entryForm';
-export * from './entryWords';
 export * from './expiry';
 export * from './lostChanges';
 export * from './reminderPlan';

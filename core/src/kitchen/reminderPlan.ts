@@ -5,17 +5,16 @@ import type {NamedEntry} from './stock';
 
 /** Android keeps 50 pending notifications for an app. */
 const MAX_DATES = 25;
-const MAX_NAMES = 12;
 const HOUR = 9;
 /** A time that has passed cannot be set. */
 const SOON_MS = 10_000;
 
 export interface PlannedReminder {
-    /** The expiry date, then a digest of the time and the words: an id that is already scheduled needs no change. */
+    /** The expiry date, then a digest of the time and the names: an id that is already scheduled needs no change. */
     id: string;
     at: number;
-    title: string;
-    body: string;
+    /** Of what expires on that date. */
+    names: string[];
 }
 
 /** 09:00 in this device's zone, on the day before. */
@@ -25,15 +24,13 @@ export function reminderTime(expiresAt: Day): number {
 
 function reminderFor(day: Day, names: string[], now: number): PlannedReminder {
     const at = reminderTime(day);
-    const rest = names.length - MAX_NAMES;
-    const title = names.length === 1 ? 'Expires tomorrow' : `${names.length} items expire tomorrow`;
-    const body = names.slice(0, MAX_NAMES).join(', ') + (rest > 0 ? ` and ${rest} more` : '');
-    return {id: `${day}-${uuidV5(`${at} ${body}`, uuidV5.URL)}`, at: Math.max(at, now + SOON_MS), title, body};
+    const digest = uuidV5(`${at} ${names.join(', ')}`, uuidV5.URL);
+    return {id: `${day}-${digest}`, at: Math.max(at, now + SOON_MS), names};
 }
 
 /**
  * One reminder for each of the nearest dates. `stock` is in order of expiry.
- * Android fires late, so a date whose time has passed stays in the plan for the rest of that day, whatever its words
+ * Android fires late, so a date whose time has passed stays in the plan for the rest of that day, whatever its names
  * have become. It stays only while it is still scheduled, so it never fires twice.
  */
 export function planReminders(stock: NamedEntry[], now: number, scheduledIds: string[] = []): PlannedReminder[] {

@@ -12,8 +12,7 @@ export interface NamedEntry {
     name: string;
 }
 
-export const KITCHEN_FILTERS = ['All', 'Tracked', 'Expiring'] as const;
-export type KitchenFilter = (typeof KITCHEN_FILTERS)[number];
+export type KitchenFilter = 'all' | 'tracked' | 'expiring';
 
 const NEVER = '~';
 
@@ -47,13 +46,13 @@ export function kitchenStock(
     };
 }
 
-/** "Expiring" takes in what has already expired. */
+/** `expiring` takes in what has already expired. */
 export function filterStock(stock: NamedEntry[], filter: KitchenFilter, today: Day): NamedEntry[] {
-    if (filter === 'All') {
+    if (filter === 'all') {
         return stock;
     }
     const lastDay = lastExpiringDay(today);
-    return stock.filter(({entry}) => (filter === 'Tracked' ? entry.tracked : (entry.expiresAt ?? NEVER) <= lastDay));
+    return stock.filter(({entry}) => (filter === 'tracked' ? entry.tracked : (entry.expiresAt ?? NEVER) <= lastDay));
 }
 
 /** Keeps the names that hold every word, whatever its case or accents, in the singular or the plural. */

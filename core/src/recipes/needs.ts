@@ -3,7 +3,6 @@ import type {Day} from '../helpers/dates';
 import {addToListEdits} from '../grocery/adding';
 import {type ItemIndex, NOTE_LENGTH} from '../items';
 import type {Edit} from '../model/protocol';
-import {endsInPlural} from '../reading/words';
 import type {Tables} from '../model/rows';
 import {FIRST_VERSION} from '../rules/versions';
 import {type CheckedLine, checkIngredients, groupByItem, measuredAmong, type Wanted} from './coverage';
@@ -43,17 +42,6 @@ export function expiredNeeds(
     today: Day,
 ): CheckedLine<Wanted>[] {
     return checkIngredients(rows, index, ingredients, today).filter(line => line.reliesOnExpired && !line.isListed);
-}
-
-/** "3 added", or "3 added. Beef mince and 1 more have expired" with the words of an offer to add those too. */
-export function addedInWords(count: number, expired: readonly CheckedLine<Wanted>[]): {text: string; offer?: string} {
-    const [first, ...others] = new Set(expired.map(({item}) => item.name));
-    if (first === undefined) {
-        return {text: `${count} added`};
-    }
-    const more = others.length > 0 ? ` and ${others.length} more` : '';
-    const [has, it] = more || endsInPlural(first) ? ['have', 'them'] : ['has', 'it'];
-    return {text: `${count} added. ${first}${more} ${has} expired`, offer: `Add ${it}`};
 }
 
 /** Takes back what these edits put on the list, and leaves what anyone has added since. */

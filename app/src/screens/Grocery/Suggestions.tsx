@@ -1,16 +1,10 @@
-import {
-    formatAmount,
-    grocerySuggestions,
-    type ItemChoice,
-    problemWithItem,
-    type ReadItem,
-    readTyped,
-} from '@kitchen/core';
+import {formatAmount, grocerySuggestions, type ItemChoice, problemWithItem, type ReadItem, readTyped} from '@kitchen/core';
 import type {ReactElement, ReactNode} from 'react';
 import {StyleSheet, View} from 'react-native';
 import {Form, IconButton, Row, Text} from '../../components';
 import {selectItemIndex, selectRows, selectToday, useAppSelector} from '../../store';
 import {makeStyles} from '../../styles';
+import {suggestionHint} from '../../utils/words';
 import {useGroceryActions} from './useGroceryActions';
 
 interface Props {
@@ -37,11 +31,12 @@ function Matches({item, onChoose}: {item: ReadItem} & Pick<Props, 'onChoose'>): 
     const {hideItem} = useGroceryActions();
     const rows = useAppSelector(selectRows);
     const today = useAppSelector(selectToday);
-    const {suggestions, canCreate} = grocerySuggestions(rows, useAppSelector(selectItemIndex), item.name, today);
+    const {suggestions, canCreate} = grocerySuggestions(rows, useAppSelector(selectItemIndex), item.name);
+    const hinted = suggestions.map(suggestion => ({...suggestion, hint: suggestionHint(suggestion, today)}));
     const amount = formatAmount(item.quantity, item.unit);
     return (
         <>
-            {suggestions.map(({choice, hint, custom}, place) => (
+            {hinted.map(({choice, hint, custom}, place) => (
                 <Row
                     // By place, so that a keystroke changes the words of the rows and builds none.
                     key={place}

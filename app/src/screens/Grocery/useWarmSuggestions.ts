@@ -1,7 +1,7 @@
 import {grocerySuggestions, readTyped} from '@kitchen/core';
 import {useEffect} from 'react';
 import {useStore} from 'react-redux';
-import {type AppState, selectItemIndex, selectRows, selectToday} from '../../store';
+import {type AppState, selectItemIndex, selectRows} from '../../store';
 
 const DELAY_MS = 50;
 const ANY_TEXT = 'a\nzzzz';
@@ -9,7 +9,7 @@ const ANY_TEXT = 'a\nzzzz';
 function search(state: AppState): void {
     const index = selectItemIndex(state);
     for (const {name} of readTyped(index, ANY_TEXT)) {
-        grocerySuggestions(selectRows(state), index, name, selectToday(state));
+        grocerySuggestions(selectRows(state), index, name);
     }
 }
 

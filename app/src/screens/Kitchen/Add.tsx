@@ -1,8 +1,9 @@
-import {type Day, expiryInWords, formatAmount, readStockLines, stockingEdits, type StockLine} from '@kitchen/core';
+import {type Day, formatAmount, readStockLines, stockingEdits, type StockLine} from '@kitchen/core';
 import {type ReactElement, useState} from 'react';
 import {Button, Fields, Form, Row, Screen, SectionHeader, Text, TextField} from '../../components';
 import {selectItemIndex, selectToday, useAppSelector} from '../../store';
 import {useLeaveGuard, useNavigation, useTopBar} from '../../utils/navigation';
+import {expiryInWords} from '../../utils/words';
 import {useKitchenActions} from './parts/useKitchenActions';
 
 const MAX_PREVIEW = 60;

@@ -1,21 +1,10 @@
-import {
-    changedMeanwhile,
-    type EntryFields,
-    entryFieldsInWords,
-    fieldsThatDiffer,
-    type NamedEntry,
-    problemWithDates,
-    readAmount,
-    saveEntryEdits,
-    stepAmount,
-    unitField,
-    withTracking,
-} from '@kitchen/core';
+import {changedMeanwhile, type EntryFields, fieldsThatDiffer, type NamedEntry, problemWithDates, readAmount, saveEntryEdits, stepAmount, unitField, withTracking} from '@kitchen/core';
 import {type ReactElement, useState} from 'react';
 import {ErrorText, Fields, Form, Row, Screen, SectionHeader, StatusStrip, Stepper} from '../../components';
 import {UnitField} from '../../components/UnitField';
 import {selectToday, useAppSelector} from '../../store';
 import {confirm, useLeaveGuard, useNavigation, useTopBar} from '../../utils/navigation';
+import {entryFieldsInWords} from '../../utils/words';
 import {RecipesUsing} from '../Recipes/RecipesUsing';
 import {ExpiryFields} from './parts/ExpiryFields';
 import {selectStanding} from './parts/selectors';

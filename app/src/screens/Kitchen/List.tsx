@@ -1,11 +1,4 @@
-import {
-    filterStock,
-    KITCHEN_FILTERS,
-    type KitchenFilter,
-    kitchenStock,
-    type NamedEntry,
-    searchStock,
-} from '@kitchen/core';
+import {filterStock, type KitchenFilter, kitchenStock, type NamedEntry, searchStock} from '@kitchen/core';
 import {type ReactElement, useEffect, useMemo, useState} from 'react';
 import {
     Button,
@@ -28,13 +21,16 @@ import {InStockRow, UsedUpRow} from './parts/StockRows';
 
 type Line = NamedEntry | 'nothing' | 'usedUpHeader';
 
+const FILTER_TITLES: Record<KitchenFilter, string> = {all: 'All', tracked: 'Tracked', expiring: 'Expiring'};
+const FILTERS = Object.keys(FILTER_TITLES) as KitchenFilter[];
+
 const NOTHING = {
-    All: {
+    all: {
         title: 'Items you buy will appear here.',
         text: 'Tick food off the grocery list, or add what you already have.',
     },
-    Tracked: {title: 'Nothing is tracked.', text: 'Edit an item and give it an amount or a date to track it.'},
-    Expiring: {title: 'Nothing expires in the next 3 days.', text: 'Tap an item under All to give it an expiry date.'},
+    tracked: {title: 'Nothing is tracked.', text: 'Edit an item and give it an amount or a date to track it.'},
+    expiring: {title: 'Nothing expires in the next 3 days.', text: 'Tap an item under All to give it an expiry date.'},
 };
 
 function Stock(): ReactElement {
@@ -43,7 +39,7 @@ function Stock(): ReactElement {
     const stock = useMemo(() => kitchenStock(kitchenEntries, catalogItems), [kitchenEntries, catalogItems]);
     const today = useAppSelector(selectToday);
     const [text, setText] = useState('');
-    const [filter, setFilter] = useState<KitchenFilter>('All');
+    const [filter, setFilter] = useState<KitchenFilter>('all');
     const [showsUsedUp, setShowsUsedUp] = useState<boolean>();
     const [dating, setDating] = useState<NamedEntry>();
     const query = text.trim();
@@ -51,7 +47,7 @@ function Stock(): ReactElement {
 
     const {lines, usedUpCount} = useMemo(() => {
         const inStock = searchStock(filterStock(stock.inStock, filter, today), query);
-        const usedUp = filter === 'All' ? searchStock(stock.usedUp, query) : [];
+        const usedUp = filter === 'all' ? searchStock(stock.usedUp, query) : [];
         const top: Line[] = inStock.length > 0 ? inStock : ['nothing'];
         const foot: Line[] = usedUp.length > 0 ? ['usedUpHeader', ...(isUsedUpOpen ? usedUp : [])] : [];
         return {lines: [...top, ...foot], usedUpCount: usedUp.length};
@@ -71,13 +67,13 @@ function Stock(): ReactElement {
 
     function renderLine({item}: {item: Line}): ReactElement {
         if (item === 'nothing') {
-            const where = filter === 'All' ? 'in the kitchen' : `under ${filter}`;
+            const where = filter === 'all' ? 'in the kitchen' : `under ${FILTER_TITLES[filter]}`;
             return (
                 <EmptyCard icon="fridge-outline" {...(query ? {title: `No “${query}” ${where}.`} : NOTHING[filter])}>
-                    {filter === 'All' ? (
+                    {filter === 'all' ? (
                         <Button title="Add food" onPress={() => openModal('Kitchen/Add', {startWith: query})} />
                     ) : (
-                        <Button kind="plain" title="Show all" onPress={() => setFilter('All')} />
+                        <Button kind="plain" title="Show all" onPress={() => setFilter('all')} />
                     )}
                 </EmptyCard>
             );
@@ -103,8 +99,8 @@ function Stock(): ReactElement {
         <>
             <SearchBox label="Search the kitchen" value={text} onChangeText={setText} />
             <Chips>
-                {KITCHEN_FILTERS.map(name => (
-                    <Chip key={name} title={name} selected={name === filter} onPress={() => setFilter(name)} />
+                {FILTERS.map(name => (
+                    <Chip key={name} title={FILTER_TITLES[name]} selected={name === filter} onPress={() => setFilter(name)} />
                 ))}
             </Chips>
             <KitchenStrip inStock={stock.inStock} />

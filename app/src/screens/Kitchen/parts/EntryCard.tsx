@@ -1,9 +1,10 @@
-import {dayInPassing, expiryBadge, expiryInWords, formatAmount, type NamedEntry} from '@kitchen/core';
+import {expiryBadge, formatAmount, type NamedEntry} from '@kitchen/core';
 import type {ReactElement, ReactNode} from 'react';
 import {View} from 'react-native';
 import {Badge, Button, type IconName, Text, Touchable} from '../../../components';
 import {selectPendingIds, selectToday, useAppSelector} from '../../../store';
 import {makeStyles, sizes} from '../../../styles';
+import {dayInPassing, daysLeftInWords, expiryInWords} from '../../../utils/words';
 import {selectListedItemIds} from './selectors';
 
 interface Props extends NamedEntry {
@@ -54,7 +55,7 @@ export function EntryCard({entry, name, isDone, onPickExpiry, children}: Props):
                     </Text>
                     {amount ? <Text color="muted">{`  ${amount.replaceAll(' ', '\u00a0')}`}</Text> : null}
                 </Text>
-                {badge && <Badge text={badge.text} tone={badge.isExpired ? 'red' : 'amber'} />}
+                {badge && <Badge text={daysLeftInWords(badge.daysLeft)} tone={badge.isExpired ? 'red' : 'amber'} />}
             </View>
             <Text variant="detail">
                 {details}

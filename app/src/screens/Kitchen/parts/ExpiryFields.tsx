@@ -1,4 +1,4 @@
-import {dayWithWeekday, type EntryFields, expiryChoices, type NamedEntry, reminderTime} from '@kitchen/core';
+import {type EntryFields, expiryChoices, type NamedEntry, reminderTime} from '@kitchen/core';
 import type {ReactElement} from 'react';
 import {View} from 'react-native';
 import {
@@ -17,6 +17,7 @@ import {DateField} from '../../../components/DateField';
 import type {ReminderPermission} from '../../../services/device/types';
 import {selectItemIndex, selectToday, useAppSelector} from '../../../store';
 import {makeStyles, sizes} from '../../../styles';
+import {dayWithWeekday, expiryChoiceInWords} from '../../../utils/words';
 import {useReminderPermission} from './useReminderPermission';
 
 interface Props extends NamedEntry {
@@ -105,12 +106,12 @@ export function ExpiryFields({entry, name, problem, onChange}: Props): ReactElem
             )}
             <View style={styles.choices}>
                 <Chips>
-                    {expiryChoices(boughtAt, index.keepingDays(name), today).map(({title, day}) => (
+                    {expiryChoices(boughtAt, index.keepingDays(name), today).map(choice => (
                         <Chip
-                            key={title}
-                            title={title}
-                            selected={day === expiresAt}
-                            onPress={() => onChange({expiresAt: day})}
+                            key={choice.day}
+                            title={expiryChoiceInWords(choice)}
+                            selected={choice.day === expiresAt}
+                            onPress={() => onChange({expiresAt: choice.day})}
                         />
                     ))}
                 </Chips>

@@ -1,8 +1,9 @@
-import {type Day, dayWithWeekday, expiryChoices, type NamedEntry} from '@kitchen/core';
+import {type Day, expiryChoices, type NamedEntry} from '@kitchen/core';
 import {type ReactElement, useState} from 'react';
 import {Row, Sheet} from '../../../components';
 import {DateField} from '../../../components/DateField';
 import {selectItemIndex, selectToday, useAppSelector} from '../../../store';
+import {dayWithWeekday, expiryChoiceInWords} from '../../../utils/words';
 import {useKitchenActions} from './useKitchenActions';
 
 export function ExpirySheet({named, onClose}: {named: NamedEntry; onClose: () => void}): ReactElement {
@@ -20,8 +21,8 @@ export function ExpirySheet({named, onClose}: {named: NamedEntry; onClose: () =>
     return (
         <Sheet title={`Expiry of ${name}`} onClose={onClose}>
             {showsChoices &&
-                expiryChoices(entry.boughtAt, index.keepingDays(name), today).map(({title, day}) => (
-                    <Row key={title} title={title} value={dayWithWeekday(day, today)} onPress={() => pick(day)} />
+                expiryChoices(entry.boughtAt, index.keepingDays(name), today).map(choice => (
+                    <Row key={choice.day} title={expiryChoiceInWords(choice)} value={dayWithWeekday(choice.day, today)} onPress={() => pick(choice.day)} />
                 ))}
             <DateField
                 label="Pick a date"

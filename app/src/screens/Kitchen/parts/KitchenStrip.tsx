@@ -1,4 +1,4 @@
-import {dueForTidyUp, entryFieldsInWords, type LostEntryChange, type NamedEntry, updateEntryEdits} from '@kitchen/core';
+import {dueForTidyUp, type LostEntryChange, type NamedEntry, updateEntryEdits} from '@kitchen/core';
 import {type ReactElement, useEffect} from 'react';
 import {StatusStrip} from '../../../components';
 import {
@@ -10,6 +10,7 @@ import {
     useAppSelector,
 } from '../../../store';
 import {choose, useNavigation} from '../../../utils/navigation';
+import {entryFieldsInWords} from '../../../utils/words';
 import {selectLostChanges} from './selectors';
 import {useKitchenActions} from './useKitchenActions';
 import {useReminderPermission} from './useReminderPermission';

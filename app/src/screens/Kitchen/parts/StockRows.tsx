@@ -1,9 +1,10 @@
-import {dayInPassing, formatAmount, localDay, type NamedEntry} from '@kitchen/core';
+import {formatAmount, localDay, type NamedEntry} from '@kitchen/core';
 import type {ReactElement} from 'react';
 import {useStore} from 'react-redux';
 import {Button, type Hold, IconButton, Row} from '../../../components';
 import {type AppState, selectToday, useAppSelector} from '../../../store';
 import {useNavigation} from '../../../utils/navigation';
+import {dayInPassing} from '../../../utils/words';
 import {EntryAction, EntryCard} from './EntryCard';
 import {selectStanding} from './selectors';
 import {useKitchenActions} from './useKitchenActions';

@@ -1,6 +1,7 @@
 import {planReminders} from '@kitchen/core';
 import type {Reminders} from '../../../services/device/types';
 import type {Services} from '../../../utils/navigation';
+import {reminderInWords} from '../../../utils/words';
 import {selectStock} from './selectors';
 
 const lastUpdate = new WeakMap<Reminders, Promise<void>>();
@@ -10,8 +11,8 @@ async function matchPlan({store, device: {reminders}}: Services): Promise<void> 
     const plan =
         permission === 'granted' ? planReminders(selectStock(store.getState()).inStock, Date.now(), scheduled) : [];
     await reminders.cancel(scheduled.filter(id => !plan.some(reminder => reminder.id === id)));
-    for (const reminder of plan.filter(({id}) => !scheduled.includes(id))) {
-        await reminders.schedule(reminder);
+    for (const {names, ...reminder} of plan.filter(({id}) => !scheduled.includes(id))) {
+        await reminders.schedule({...reminder, ...reminderInWords(names)});
     }
 }
 

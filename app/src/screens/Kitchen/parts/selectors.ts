@@ -26,7 +26,7 @@ export const selectStock = createSelector(
 
 export const selectExpiringCount = createSelector(
     [selectStock, selectToday],
-    ({inStock}, today) => filterStock(inStock, 'Expiring', today).length,
+    ({inStock}, today) => filterStock(inStock, 'expiring', today).length,
 );
 
 export const selectDueForTidyUp = createSelector(

@@ -1,18 +1,10 @@
-import {
-    buyAgainEdits,
-    type Day,
-    type Edit,
-    expiryInWords,
-    type NamedEntry,
-    type Tables,
-    undoKitchenEdits,
-    updateEntryEdits,
-} from '@kitchen/core';
+import {buyAgainEdits, type Day, type Edit, type NamedEntry, type Tables, undoKitchenEdits, updateEntryEdits} from '@kitchen/core';
 import {useMemo} from 'react';
 import {useStore} from 'react-redux';
 import {type AppState, selectRows, selectToday, submit, useAppDispatch} from '../../../store';
 import {useToast} from '../../../utils/navigation';
 import type {ToastAction} from '../../../utils/navigation/overlays';
+import {expiryInWords} from '../../../utils/words';
 import {selectListedItemIds} from './selectors';
 
 type Build = (rows: Tables, today: Day) => Edit[];

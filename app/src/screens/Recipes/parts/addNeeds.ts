@@ -1,6 +1,7 @@
-import {addedInWords, expiredNeeds, listingEdits, neededEdits, undoNeededEdits, type Wanted} from '@kitchen/core';
+import {expiredNeeds, listingEdits, neededEdits, undoNeededEdits, type Wanted} from '@kitchen/core';
 import {selectItemIndex, selectRows, selectToday, submit, type Thunk} from '../../../store';
 import type {ShowToast} from '../../../utils/navigation/overlays';
+import {addedInWords} from '../../../utils/words';
 
 /** Lists what the kitchen lacks of these ingredients or, with `ofExpired`, what it has only past its date. */
 export function addNeeds(ingredients: readonly Wanted[], toast: ShowToast, ofExpired = false): Thunk<void> {

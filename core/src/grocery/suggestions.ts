@@ -1,10 +1,7 @@
-import {formatAmount} from '../amounts';
-import type {Day} from '../helpers/dates';
-import type {CatalogItem} from '../model/entities';
+import type {CatalogItem, KitchenEntry} from '../model/entities';
 import type {ItemChoice, ItemIndex} from '../items';
 import {oncePer} from '../helpers/caching';
 import {spellingAsWritten} from '../items/spellings';
-import {dayInPassing} from '../kitchen/entryWords';
 import {BUNDLED_REFERENCE} from '../reference';
 import {readerOf, type Tables, rowsIn} from '../model/rows';
 import {openLinesOf} from '../rules';
@@ -17,8 +14,9 @@ const MAX_USUAL_ITEMS = 24;
 
 export interface GrocerySuggestion {
     choice: ItemChoice;
-    /** Where the item already is, or else whether it is food. */
-    hint: string;
+    isListed: boolean;
+    /** What the kitchen has of it, the latest purchase first. */
+    inStock: KitchenEntry[];
     /** The home's row, if the home made this item itself and so may take it out of suggestions. */
     custom?: CatalogItem;
 }
@@ -41,24 +39,12 @@ const isCommon = oncePer((item: CatalogItem) =>
     Number(spellingAsWritten(BUNDLED_REFERENCE, item.nameKey)?.item.common ?? false),
 );
 
-function stockHint(rows: Tables, itemId: string, today: Day): string | undefined {
-    const entries = stockedEntriesOf(rows, itemId).sort((a, b) => compareText(b.boughtAt, a.boughtAt));
-    if (!entries[0]) {
-        return undefined;
-    }
-    const amounts = entries.map(({amount, unit}) => amount !== null && formatAmount(amount, unit)).filter(Boolean);
-    const bought = `bought ${dayInPassing(entries[0].boughtAt, today)}`;
-    return `In the kitchen: ${[amounts.join(' + '), bought].filter(Boolean).join(', ')}`;
-}
-
-function suggestionOf(rows: Tables, choice: ItemChoice, today: Day): GrocerySuggestion {
+function suggestionOf(rows: Tables, choice: ItemChoice): GrocerySuggestion {
     const row = rows.catalogItems[choice.id];
-    const places = [isListed(rows, choice.id) && 'Already on the list', stockHint(rows, choice.id, today)].filter(
-        Boolean,
-    );
     return {
         choice,
-        hint: places.join(' · ') || (choice.isFood ? 'Food' : 'Non-food'),
+        isListed: isListed(rows, choice.id),
+        inStock: stockedEntriesOf(rows, choice.id).sort((a, b) => compareText(b.boughtAt, a.boughtAt)),
         custom: row?.source === 'custom' ? row : undefined,
     };
 }
@@ -68,14 +54,13 @@ export function grocerySuggestions(
     rows: Tables,
     index: ItemIndex,
     name: string,
-    today: Day,
 ): {suggestions: GrocerySuggestion[]; canCreate: boolean} {
     const match = index.match(name);
     const exact = match && !rows.catalogItems[match.id]?.hidden ? match : undefined;
     const choices = index.suggest(name, timesListed(rows.groceryItems), MAX_SUGGESTIONS);
     const offered = exact && !choices.some(({id}) => id === exact.id) ? [exact, ...choices] : choices;
     offered.sort((a, b) => Number(isDoubtful(rows, a.id)) - Number(isDoubtful(rows, b.id)));
-    return {suggestions: offered.map(choice => suggestionOf(rows, choice, today)), canCreate: name !== '' && !exact};
+    return {suggestions: offered.map(choice => suggestionOf(rows, choice)), canCreate: name !== '' && !exact};
 }
 
 /**

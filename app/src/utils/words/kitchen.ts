@@ -1,28 +1,32 @@
-import {formatAmount} from '../amounts';
-import {type Day, daysBetween, writeDay} from '../helpers/dates';
-import type {KitchenEntry} from '../model/entities';
-import type {EntryFields} from './entryEdits';
+import {type Day, type EntryFields, type ExpiryChoice, formatAmount, type KitchenEntry} from '@kitchen/core';
+import {dayInPassing, spanInWords} from './days';
 
-function formatDay(day: Day, today: Day, format: string): string {
-    const year = day.slice(0, 4) === today.slice(0, 4) || Math.abs(daysBetween(today, day)) < 90 ? '' : ' yyyy';
-    return writeDay(day, format + year);
-}
-
-/** "today", "yesterday" or "28 Dec", with the year when it could be mistaken. */
-export function dayInPassing(day: Day, today: Day): string {
-    return ['today', 'yesterday'][daysBetween(day, today)] ?? formatDay(day, today, 'd LLL');
-}
-
-/** "Today, 6 Jan" or "Wed 27 Jan". */
-export function dayWithWeekday(day: Day, today: Day): string {
-    return formatDay(day, today, day === today ? "'Today,' d LLL" : 'ccc d LLL');
-}
+const MAX_REMINDER_NAMES = 12;
 
 export function expiryInWords(expiresAt: Day | null, today: Day): string {
     if (expiresAt === null) {
         return 'No expiry date';
     }
     return `${expiresAt < today ? 'Expired' : 'Expires'} ${dayInPassing(expiresAt, today)}`;
+}
+
+export function daysLeftInWords(daysLeft: number): string {
+    return daysLeft < 0 ? 'Expired' : (['Today', 'Tomorrow'][daysLeft] ?? `In ${daysLeft} days`);
+}
+
+export function expiryChoiceInWords({days, isTypical}: ExpiryChoice): string {
+    if (isTypical) {
+        return `Typical: ${spanInWords(days)}`;
+    }
+    return days === 1 ? 'Tomorrow' : spanInWords(days);
+}
+
+export function reminderInWords(names: readonly string[]): {title: string; body: string} {
+    const rest = names.length - MAX_REMINDER_NAMES;
+    return {
+        title: names.length === 1 ? 'Expires tomorrow' : `${names.length} items expire tomorrow`,
+        body: names.slice(0, MAX_REMINDER_NAMES).join(', ') + (rest > 0 ? ` and ${rest} more` : ''),
+    };
 }
 
 /** What an entry says in the given fields, such as "6 cans · Expires 9 Jan". */
