@@ -1,6 +1,14 @@
 import {expiryChoices} from '@kitchen/core';
 import {afterEach, expect, test, vi} from 'vitest';
-import {addedInWords, dayInPassing, daysLeftInWords, dayWithWeekday, expiryChoiceInWords, reminderInWords, suggestionHint} from '../src/utils/words';
+import {
+    addedInWords,
+    dayInPassing,
+    daysLeftInWords,
+    dayWithWeekday,
+    expiryChoiceInWords,
+    reminderInWords,
+    suggestionHint,
+} from '../src/utils/words';
 
 const TODAY = '2027-01-06';
 const ZONES = ['UTC', 'America/Los_Angeles', 'America/New_York', 'Pacific/Auckland', 'Asia/Kathmandu'];
@@ -37,7 +45,10 @@ test('an expiry choice is named by how long it keeps', () => {
 
 test('a reminder counts the foods and names the first twelve', () => {
     expect(reminderInWords(['Cream'])).toEqual({title: 'Expires tomorrow', body: 'Cream'});
-    expect(reminderInWords(['Jam 0', 'Jam 40', 'Jam 80'])).toEqual({title: '3 items expire tomorrow', body: 'Jam 0, Jam 40, Jam 80'});
+    expect(reminderInWords(['Jam 0', 'Jam 40', 'Jam 80'])).toEqual({
+        title: '3 items expire tomorrow',
+        body: 'Jam 0, Jam 40, Jam 80',
+    });
     expect(reminderInWords([...'ABCDEFGHIJKLMN']).body).toBe('A, B, C, D, E, F, G, H, I, J, K, L and 2 more');
 });
 
@@ -45,12 +56,21 @@ test('a suggestion says where the item already is', () => {
     const hint = facts => suggestionHint({choice: {isFood: true}, isListed: false, inStock: [], ...facts}, TODAY);
     expect(hint({})).toBe('Food');
     expect(hint({isListed: true})).toBe('Already on the list');
-    expect(hint({inStock: [{amount: 300, unit: 'g', boughtAt: '2027-01-02'}]})).toBe('In the kitchen: 300 g, bought 2 Jan');
+    expect(hint({inStock: [{amount: 300, unit: 'g', boughtAt: '2027-01-02'}]})).toBe(
+        'In the kitchen: 300 g, bought 2 Jan',
+    );
 });
 
 test('the count of what was added names expired food, and offers to add it', () => {
-    const added = (...names) => addedInWords(3, names.map(name => ({item: {name}})));
-    expect(added('Beef mince', 'Eggs', 'Beef mince')).toEqual({text: '3 added. Beef mince and 1 more have expired', offer: 'Add them'});
+    const added = (...names) =>
+        addedInWords(
+            3,
+            names.map(name => ({item: {name}})),
+        );
+    expect(added('Beef mince', 'Eggs', 'Beef mince')).toEqual({
+        text: '3 added. Beef mince and 1 more have expired',
+        offer: 'Add them',
+    });
     expect(added('Beef mince')).toEqual({text: '3 added. Beef mince has expired', offer: 'Add it'});
     expect(added('Eggs')).toEqual({text: '3 added. Eggs have expired', offer: 'Add them'});
     expect(added()).toEqual({text: '3 added'});

@@ -1,4 +1,11 @@
-import {formatAmount, grocerySuggestions, type ItemChoice, problemWithItem, type ReadItem, readTyped} from '@kitchen/core';
+import {
+    formatAmount,
+    grocerySuggestions,
+    type ItemChoice,
+    problemWithItem,
+    type ReadItem,
+    readTyped,
+} from '@kitchen/core';
 import type {ReactElement, ReactNode} from 'react';
 import {StyleSheet, View} from 'react-native';
 import {Form, IconButton, Row, Text} from '../../components';

@@ -1,4 +1,15 @@
-import {changedMeanwhile, type EntryFields, fieldsThatDiffer, type NamedEntry, problemWithDates, readAmount, saveEntryEdits, stepAmount, unitField, withTracking} from '@kitchen/core';
+import {
+    changedMeanwhile,
+    type EntryFields,
+    fieldsThatDiffer,
+    type NamedEntry,
+    problemWithDates,
+    readAmount,
+    saveEntryEdits,
+    stepAmount,
+    unitField,
+    withTracking,
+} from '@kitchen/core';
 import {type ReactElement, useState} from 'react';
 import {ErrorText, Fields, Form, Row, Screen, SectionHeader, StatusStrip, Stepper} from '../../components';
 import {UnitField} from '../../components/UnitField';

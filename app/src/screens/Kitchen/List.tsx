@@ -100,7 +100,12 @@ function Stock(): ReactElement {
             <SearchBox label="Search the kitchen" value={text} onChangeText={setText} />
             <Chips>
                 {FILTERS.map(name => (
-                    <Chip key={name} title={FILTER_TITLES[name]} selected={name === filter} onPress={() => setFilter(name)} />
+                    <Chip
+                        key={name}
+                        title={FILTER_TITLES[name]}
+                        selected={name === filter}
+                        onPress={() => setFilter(name)}
+                    />
                 ))}
             </Chips>
             <KitchenStrip inStock={stock.inStock} />

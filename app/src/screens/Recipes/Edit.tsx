@@ -1,20 +1,28 @@
-import type {ReactElement} from 'react';
+import {readDraft} from '@kitchen/core';
+import {type ReactElement, useState} from 'react';
 import {StyleSheet} from 'react-native';
 import {Button, Fields, Form, Screen, SectionHeader, StatusStrip, TextField} from '../../components';
 import {sizes} from '../../styles';
 import {useLeaveGuard, useNavigation, useTopBar} from '../../utils/navigation';
 import {useScreenScope} from '../../utils/navigation/context';
+import {type EditorProps, openingOf} from './editor/opening';
+import {useKeptDraft} from './editor/useKeptDraft';
+import {useSaving} from './editor/useSaving';
+import {useTyping} from './editor/useTyping';
 import {deleteRecipe} from './parts/actions';
 import {IngredientField} from './parts/IngredientField';
 import {PhotoField} from './parts/PhotoField';
 import {ShareSwitch} from './parts/ShareSwitch';
-import {type EditorProps, useEditor} from './parts/useEditor';
 import {usePhoto} from './parts/usePhoto';
 
 export function RecipeEdit(props: EditorProps): ReactElement {
     const scope = useScreenScope();
     const {close} = useNavigation();
-    const {opening, typed, problems, isDirty, change, typeIngredients, save} = useEditor(props);
+    const [opening] = useState(() => openingOf(scope.store.getState(), props));
+    const {typed, isDirty, change, typeIngredients, finishTyping} = useTyping(opening, props.draft?.typed);
+    useKeptDraft(opening, typed, isDirty);
+    const {wasTried, save} = useSaving(opening, finishTyping);
+    const problems = wasTried ? readDraft(typed).problems : {};
     const {recipeId: id, recipe, meal} = opening;
     const {ingredients} = typed;
     const savedPhoto = usePhoto(id);

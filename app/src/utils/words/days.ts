@@ -26,4 +26,3 @@ export function spanInWords(days: number): string {
     }
     return days % 7 === 0 ? pluralize('week', days / 7, true) : pluralize('day', days, true);
 }
-

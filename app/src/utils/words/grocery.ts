@@ -1,4 +1,12 @@
-import {type CheckedLine, type Day, endsInPlural, formatAmount, type GrocerySuggestion, type KitchenEntry, type Wanted} from '@kitchen/core';
+import {
+    type CheckedLine,
+    type Day,
+    endsInPlural,
+    formatAmount,
+    type GrocerySuggestion,
+    type KitchenEntry,
+    type Wanted,
+} from '@kitchen/core';
 import {dayInPassing} from './days';
 
 function stockInWords(entries: readonly KitchenEntry[], today: Day): string | undefined {
@@ -26,4 +34,3 @@ export function addedInWords(count: number, expired: readonly CheckedLine<Wanted
     const [has, it] = more || endsInPlural(first) ? ['have', 'them'] : ['has', 'it'];
     return {text: `${count} added. ${first}${more} ${has} expired`, offer: `Add ${it}`};
 }
-

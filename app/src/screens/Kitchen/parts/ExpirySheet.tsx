@@ -22,7 +22,12 @@ export function ExpirySheet({named, onClose}: {named: NamedEntry; onClose: () =>
         <Sheet title={`Expiry of ${name}`} onClose={onClose}>
             {showsChoices &&
                 expiryChoices(entry.boughtAt, index.keepingDays(name), today).map(choice => (
-                    <Row key={choice.day} title={expiryChoiceInWords(choice)} value={dayWithWeekday(choice.day, today)} onPress={() => pick(choice.day)} />
+                    <Row
+                        key={choice.day}
+                        title={expiryChoiceInWords(choice)}
+                        value={dayWithWeekday(choice.day, today)}
+                        onPress={() => pick(choice.day)}
+                    />
                 ))}
             <DateField
                 label="Pick a date"

@@ -1,4 +1,12 @@
-import {buyAgainEdits, type Day, type Edit, type NamedEntry, type Tables, undoKitchenEdits, updateEntryEdits} from '@kitchen/core';
+import {
+    buyAgainEdits,
+    type Day,
+    type Edit,
+    type NamedEntry,
+    type Tables,
+    undoKitchenEdits,
+    updateEntryEdits,
+} from '@kitchen/core';
 import {useMemo} from 'react';
 import {useStore} from 'react-redux';
 import {type AppState, selectRows, selectToday, submit, useAppDispatch} from '../../../store';

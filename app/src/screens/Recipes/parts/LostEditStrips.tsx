@@ -6,9 +6,9 @@ import {draftKeeperOf, type KeptDraft} from '../../../services/DraftKeeper';
 import {dismissLostEdit, selectHasSynced, selectLostEdits, selectRows, useAppSelector} from '../../../store';
 import {choose, useNavigation} from '../../../utils/navigation';
 import {useScreenScope} from '../../../utils/navigation/context';
+import type {EditorProps} from '../editor/opening';
 import {askAgain} from './askAgain';
 import {isUnshare, type LostText, lostTexts, lostWithdrawals} from './lostEdits';
-import type {EditorProps} from './useEditor';
 
 const CHOICES = [
     {value: 'open', title: 'Open my edit', subtitle: 'Nothing changes until you save it', icon: 'pencil-outline'},
