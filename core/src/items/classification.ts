@@ -46,7 +46,17 @@ export function looksLikeFood(reference: ReferenceData, name: string): boolean {
     return speaksForFood(cluesIn(reference, name), name);
 }
 
-/** The aisle of a name's head noun, on the side of the shop where the name belongs. */
+function headItem(clues: Clue[], isFood: boolean): ReferenceItem | undefined {
+    return clues.find(({item}) => item?.isFood === isFood)?.item;
+}
+
+/** The item that a name's head noun is, on the side of the shop where the name belongs: cod, for smoked cod loin. */
+export function guessItem(reference: ReferenceData, name: string): ReferenceItem | undefined {
+    const clues = cluesIn(reference, name);
+    return headItem(clues, speaksForFood(clues, name));
+}
+
+/** The aisle of that item, unless the name says that it is frozen or canned. */
 export function guessAisle(reference: ReferenceData, name: string): ReferenceItem['aisle'] | undefined {
     const clues = cluesIn(reference, name);
     const isFood = speaksForFood(clues, name);
@@ -56,5 +66,5 @@ export function guessAisle(reference: ReferenceData, name: string): ReferenceIte
     if (isFood && /^(?:canned|tinned) /i.test(name)) {
         return 'canned';
     }
-    return clues.find(({item}) => item?.isFood === isFood)?.item?.aisle;
+    return headItem(clues, isFood)?.aisle;
 }

@@ -1,10 +1,11 @@
-import {AISLES, type ReferenceData} from '../reference';
+import {type Aisle, AISLES, type ReferenceData} from '../reference';
 import {oncePer, remembering} from '../helpers/caching';
 import {guessAisle, looksLikeFood} from './classification';
 import {aisleKeepingDays} from './keeping';
 import {createMatcher, type ItemChoice, type KnownItem, type Matcher} from './matcher';
 import {catalogItemIdOf, nameKeyOf, tidyName, withCapital} from './names';
 import {createPasteMemory} from './pasting';
+import {createPictureFinder, type PictureFinder} from './pictures';
 import {plainerNames, startsWithGrade} from './preparation';
 import {findSpelling} from './spellings';
 import {createSuggester, type Suggester} from './suggestions';
@@ -20,6 +21,10 @@ export interface ItemIndex {
     /** As `match`, tried again without preparation words. */
     matchIngredient: Matcher;
     resolveIngredient(text: string): ItemChoice;
+    /** The reference's, or else a guess from the name's words. Nothing for a name that gives no clue. */
+    aisleOf(name: string): Aisle | undefined;
+    /** One emoji: the item's own, or else its aisle's. */
+    pictureOf: PictureFinder;
     /** The place in a walk through the shop. Names that give no clue come last. */
     aisleRank(name: string): number;
     keepingDays(name: string): number | undefined;
@@ -30,12 +35,16 @@ export interface ItemIndex {
 
 /** These hold for any catalog, so they keep their identity and their answers when it changes. */
 const factsOf = oncePer(
-    (reference: ReferenceData): Pick<ItemIndex, 'aisleRank' | 'keepingDays' | 'roughKeepingDays'> => {
+    (
+        reference: ReferenceData,
+    ): Pick<ItemIndex, 'aisleOf' | 'pictureOf' | 'aisleRank' | 'keepingDays' | 'roughKeepingDays'> => {
         const aisleOf = remembering(
             name => findSpelling(reference, nameKeyOf(name))?.item.aisle ?? guessAisle(reference, name),
         );
         const keepingDays = remembering(name => findSpelling(reference, nameKeyOf(name))?.item.keeps);
         return {
+            aisleOf,
+            pictureOf: createPictureFinder(reference, aisleOf),
             aisleRank: remembering(name => {
                 const aisle = aisleOf(name);
                 return aisle ? AISLES.indexOf(aisle) : AISLES.length;

@@ -1,2 +1,2 @@
 export {BUNDLED_REFERENCE} from './bundled';
-export {AISLES, type ReferenceData, type ReferenceItem, referenceSchema} from './schema';
+export {type Aisle, AISLES, FOOD_AISLES, type ReferenceData, type ReferenceItem, referenceSchema} from './schema';
