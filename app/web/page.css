@@ -110,7 +110,7 @@ textarea[rows='1']::placeholder {
 }
 .overlay {
     position: absolute;
-    inset: 0;
+    inset: 0 0 env(safe-area-inset-bottom);
     z-index: 1;
     display: flex;
     pointer-events: none;

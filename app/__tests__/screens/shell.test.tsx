@@ -12,7 +12,7 @@ jest.mock('../../src/screens/Settings', () => mockLabels('Settings/List'));
 
 function mockStore() {
     const {legacy_createStore: createStore} = require('@reduxjs/toolkit');
-    const reduce = (state = {stage: 'ready', status: {}}, action) => ({...state, ...action.state});
+    const reduce = (state = {stage: 'ready', status: {stripsHeight: 0}}, action) => ({...state, ...action.state});
     return {
         createPhone: () => ({store: createStore(reduce), start() {}, stop() {}, onNotice() {}}),
         useAppSelector: require('react-redux').useSelector,

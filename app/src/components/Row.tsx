@@ -1,7 +1,8 @@
 import type {ReactElement, ReactNode} from 'react';
-import {View} from 'react-native';
+import {useWindowDimensions, View} from 'react-native';
 import {makeStyles, sizes, type ColorName} from '../styles';
 import {Icon, type IconName} from './Icon';
+import {Picture} from './Picture';
 import {Text} from './Text';
 import {Touchable, type TouchableProps} from './Touchable';
 
@@ -13,6 +14,10 @@ interface Props extends Omit<TouchableProps, 'children'> {
     icon?: IconName;
     /** In place of the icon: a thumbnail, an avatar or a tick. */
     left?: ReactNode;
+    /** An item's emoji, after the icon or `left`. */
+    picture?: string;
+    /** Has been dealt with: the title is struck out, and the picture fades. */
+    isDone?: boolean;
     /** A bold amount at the right. */
     figure?: string;
     /** A quiet setting at the right. */
@@ -24,23 +29,56 @@ interface Props extends Omit<TouchableProps, 'children'> {
     control?: ReactNode;
 }
 
+/** The width that a row with a picture needs to keep a long word whole, and what each letter of its figure adds. */
+const NEEDS = {width: 280, perLetter: 8};
+
 export function Row(props: Props): ReactElement {
-    const {title, subtitle, color, icon, left, figure, value, right, chevron, control, style, ...touch} = props;
+    const {
+        title,
+        subtitle,
+        color,
+        icon,
+        left,
+        picture,
+        isDone,
+        figure,
+        value,
+        right,
+        chevron,
+        control,
+        style,
+        ...touch
+    } = props;
     const styles = useStyles();
+    const {width, fontScale} = useWindowDimensions();
+    const amount = figure || value;
+    const isCramped = picture && amount && width / fontScale < NEEDS.width + NEEDS.perLetter * amount.length;
+    const amountText = amount ? (
+        <Text
+            variant={figure ? 'strong' : 'body'}
+            color={figure ? 'text' : 'muted'}
+            style={!isCramped && styles.figure}>
+            {amount}
+        </Text>
+    ) : null;
+    const contentStyle = [
+        styles.content,
+        Boolean(subtitle) && styles.twoLines,
+        Boolean(picture) && styles.close,
+        Boolean(control) && styles.beforeControl,
+    ];
     const content = (
         <>
             {icon ? <Icon name={icon} color={color ?? 'accent'} /> : left}
+            {picture ? <Picture emoji={picture} faded={isDone} /> : null}
             <View style={styles.words}>
-                <Text variant="row" color={color}>
+                <Text variant="row" color={isDone ? 'muted' : color} style={isDone && styles.struck}>
                     {title}
                 </Text>
+                {isCramped ? amountText : null}
                 {subtitle ? <Text variant="detail">{subtitle}</Text> : null}
             </View>
-            {figure || value ? (
-                <Text variant={figure ? 'strong' : 'body'} color={figure ? 'text' : 'muted'} style={styles.figure}>
-                    {figure || value}
-                </Text>
-            ) : null}
+            {isCramped ? null : amountText}
             {right}
             {chevron && <Icon name="chevron-right" size={20} />}
         </>
@@ -48,11 +86,11 @@ export function Row(props: Props): ReactElement {
     return (
         <View style={[styles.row, style]}>
             {touch.onPress || touch.onLongPress ? (
-                <Touchable {...touch} style={styles.content} pressedStyle={styles.pressed}>
+                <Touchable {...touch} style={contentStyle} pressedStyle={styles.pressed}>
                     {content}
                 </Touchable>
             ) : (
-                <View testID={touch.testID} style={styles.content}>
+                <View testID={touch.testID} style={contentStyle}>
                     {content}
                 </View>
             )}
@@ -73,12 +111,16 @@ const useStyles = makeStyles(colors => ({
         flexDirection: 'row',
         alignItems: 'center',
         gap: 12,
-        minHeight: sizes.row,
+        minHeight: sizes.row - 1,
         paddingHorizontal: sizes.gutter,
         paddingVertical: sizes.gap,
     },
+    twoLines: {minHeight: sizes.twoLineRow - 1},
+    close: {gap: sizes.gap},
+    beforeControl: {paddingRight: 0},
+    struck: {textDecorationLine: 'line-through'},
     pressed: {backgroundColor: colors.section},
     words: {flex: 1},
     figure: {maxWidth: '50%', textAlign: 'right'},
-    control: {flexDirection: 'row', alignItems: 'center', paddingRight: sizes.gap},
+    control: {flexDirection: 'row', alignItems: 'center', paddingLeft: 2, paddingRight: sizes.gap},
 }));

@@ -4,7 +4,7 @@ import {type Edges, SafeAreaView} from 'react-native-safe-area-context';
 import {selectIsOffline, selectStage, selectStorageFailed, selectWaitingCount, useAppSelector} from '../store';
 import {makeStyles} from '../styles';
 import {StatusStrip} from './StatusStrip';
-import {useSteady} from './useSteady';
+import {StripDock} from './StripDock';
 
 // In a browser the bars keep clear of the notch and the home bar, and a screen cannot tell that they do.
 const EDGES = Platform.select<Edges>({web: ['left', 'right']});
@@ -22,24 +22,23 @@ function OfflineStrip(): ReactElement {
     );
 }
 
-/** The root of every screen: clear of the notch and the home bar, under any strips about syncing. */
+/** The root of every screen: clear of the notch and the home bar, with any strips at its foot. */
 export function Screen({children}: PropsWithChildren): ReactElement {
-    // In a shop the signal comes and goes, and the strip moves every row when it does.
-    const [isOffline, hold] = useSteady(
-        useAppSelector(state => selectStage(state) === 'ready' && selectIsOffline(state)),
-    );
+    const isOffline = useAppSelector(state => selectStage(state) === 'ready' && selectIsOffline(state));
     const isStorageFull = useAppSelector(selectStorageFailed);
     return (
-        <SafeAreaView edges={EDGES} style={useStyles().screen} onTouchStart={hold.touch} onTouchEnd={hold.touch}>
-            {isOffline && <OfflineStrip />}
-            {isStorageFull && (
-                <StatusStrip
-                    tone="danger"
-                    icon="alert-circle-outline"
-                    text="This device’s storage is full. Free some space, or unsent changes will be lost when the app closes."
-                />
-            )}
-            {children}
+        <SafeAreaView edges={EDGES} style={useStyles().screen}>
+            <StripDock>
+                {isOffline && <OfflineStrip />}
+                {isStorageFull && (
+                    <StatusStrip
+                        tone="danger"
+                        icon="alert-circle-outline"
+                        text="This device’s storage is full. Free some space, or unsent changes will be lost when the app closes."
+                    />
+                )}
+                {children}
+            </StripDock>
         </SafeAreaView>
     );
 }

@@ -35,7 +35,13 @@ export function SearchBox({label, icon = 'magnify', style, ...input}: Props): Re
                 style={[styles.input, style]}
             />
             {input.value !== '' && (
-                <IconButton icon="close-circle" label="Clear" color="muted" onPress={() => input.onChangeText('')} />
+                <IconButton
+                    icon="close-circle"
+                    label="Clear"
+                    color="muted"
+                    onPress={() => input.onChangeText('')}
+                    style={styles.clear}
+                />
             )}
         </View>
     );
@@ -46,20 +52,21 @@ const useStyles = makeStyles(colors => ({
         flexDirection: 'row',
         alignItems: 'center',
         marginHorizontal: sizes.gutter,
-        marginVertical: sizes.gap,
-        borderRadius: sizes.target / 2,
+        marginVertical: 6,
+        borderRadius: sizes.leastTarget / 2,
         backgroundColor: colors.section,
     },
     focused: {outlineWidth: 2, outlineStyle: 'solid', outlineColor: colors.accent},
     icon: {position: 'absolute', left: 14, pointerEvents: 'none'},
+    clear: {height: sizes.leastTarget},
     input: {
         flex: 1,
         minWidth: 0,
         outlineWidth: 0,
-        minHeight: sizes.target,
+        minHeight: sizes.leastTarget,
         paddingLeft: 44,
         paddingRight: sizes.gap,
-        paddingVertical: 13,
+        paddingVertical: 11,
         fontFamily: fonts.regular,
         fontSize: 16,
         color: colors.text,

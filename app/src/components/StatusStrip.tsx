@@ -1,4 +1,4 @@
-import type {ReactElement} from 'react';
+import {createContext, type ReactElement, useContext, useId, useLayoutEffect} from 'react';
 import {StyleSheet, View} from 'react-native';
 import {sizes, useColors, type ColorName} from '../styles';
 import {Button} from './Button';
@@ -18,7 +18,10 @@ interface Props {
     action?: {title: string; onPress: () => void};
 }
 
-export function StatusStrip({text, tone = 'info', icon, action}: Props): ReactElement {
+/** Puts a strip in its screen's dock, or takes it out. */
+export const DockContext = createContext<(id: string, strip?: ReactElement) => void>(() => {});
+
+function Strip({text, tone = 'info', icon, action}: Props): ReactElement {
     const {fill, ink} = tones[tone];
     return (
         <View style={[styles.strip, {backgroundColor: useColors()[fill]}]}>
@@ -29,6 +32,15 @@ export function StatusStrip({text, tone = 'info', icon, action}: Props): ReactEl
             {action && <Button compact kind="plain" {...action} style={styles.action} />}
         </View>
     );
+}
+
+/** Render it anywhere in a `Screen`. It shows at the screen's foot, so that it moves no row as it comes and goes. */
+export function StatusStrip(props: Props): null {
+    const dock = useContext(DockContext);
+    const id = useId();
+    useLayoutEffect(() => dock(id, <Strip key={id} {...props} />), [dock, id, props]);
+    useLayoutEffect(() => () => dock(id), [dock, id]);
+    return null;
 }
 
 const styles = StyleSheet.create({

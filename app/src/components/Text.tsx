@@ -6,7 +6,7 @@ const variants = StyleSheet.create({
     headline: {fontFamily: fonts.semiBold, fontSize: 26, lineHeight: 32},
     title: {fontFamily: fonts.semiBold, fontSize: 20, lineHeight: 26},
     strong: {fontFamily: fonts.semiBold, fontSize: 16, lineHeight: 22},
-    row: {fontFamily: fonts.medium, fontSize: 16, lineHeight: 22},
+    row: {fontFamily: fonts.regular, fontSize: 16, lineHeight: 22},
     body: {fontFamily: fonts.regular, fontSize: 16, lineHeight: 22},
     control: {fontFamily: fonts.medium, fontSize: 14, lineHeight: 20},
     label: {fontFamily: fonts.semiBold, fontSize: 13, lineHeight: 18},

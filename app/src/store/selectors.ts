@@ -25,6 +25,15 @@ export function selectHome({data}: AppState): Home | undefined {
 
 export const selectHasHome = (state: AppState): boolean => selectHome(state) !== undefined;
 
+/** In the order that they joined. */
+export const selectMembers = createSelector(
+    [(state: AppState) => selectRows(state).memberships, (state: AppState) => selectRows(state).users],
+    (memberships, users): User[] =>
+        Object.values(memberships)
+            .sort((a, b) => Date.parse(a.joinedAt) - Date.parse(b.joinedAt))
+            .flatMap(({userId}) => users[userId] ?? []),
+);
+
 /** False until the first sync, and again if the cache is lost. Whether the user has a home is then unknown. */
 export const selectHasSynced = ({data}: AppState): boolean => Boolean(data.cursor);
 

@@ -10,6 +10,8 @@ export interface StatusState {
     areCallsFailing: boolean;
     isActive: boolean;
     storageFailed: boolean;
+    /** Of the screen in front, for a toast to keep above. */
+    stripsHeight: number;
     today: Day;
     timeZoneOffset: number;
     reference: ReferenceData;
@@ -30,6 +32,7 @@ function initialStatus(): StatusState {
         areCallsFailing: false,
         isActive: true,
         storageFailed: false,
+        stripsHeight: 0,
         ...readClock(),
         reference: BUNDLED_REFERENCE,
     };

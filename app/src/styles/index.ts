@@ -1,2 +1,2 @@
 export {makeStyles, useColors, useInks} from './theme';
-export {fonts, sizes, type ColorName} from './tokens';
+export {fonts, MEMBER_COLORS, sizes, type ColorName} from './tokens';

@@ -21,10 +21,11 @@ export function useColors(): Colors {
 
 /** Builds a style sheet once for each mode, when it is first drawn, so that a row pays only for a lookup. */
 export function makeStyles<T extends StyleSheet.NamedStyles<T>>(
-    build: (colors: Colors) => T & StyleSheet.NamedStyles<Record<string, unknown>>,
+    build: (colors: Colors, mode: keyof typeof palettes) => T & StyleSheet.NamedStyles<Record<string, unknown>>,
 ): () => T {
     const sheets: Partial<Record<keyof typeof palettes, T>> = {};
-    const sheetFor = (mode: keyof typeof palettes): T => (sheets[mode] ??= StyleSheet.create(build(palettes[mode])));
+    const sheetFor = (mode: keyof typeof palettes): T =>
+        (sheets[mode] ??= StyleSheet.create(build(palettes[mode], mode)));
     return function useStyles() {
         return sheetFor(useTheme().theme.mode);
     };

@@ -60,6 +60,16 @@ const dark: Colors = {
 
 export const palettes = {light, dark};
 
+/** For members' initials, in turn. */
+export const MEMBER_COLORS = [
+    {light: {color: '#1559a8', backgroundColor: '#e1edfb'}, dark: {color: '#9cc9fa', backgroundColor: '#1b3350'}},
+    {light: {color: '#8a4500', backgroundColor: '#fde9d2'}, dark: {color: '#ffc48a', backgroundColor: '#462c12'}},
+    {light: {color: '#1f6b30', backgroundColor: '#dcf2e0'}, dark: {color: '#8fdba0', backgroundColor: '#1b3b23'}},
+    {light: {color: '#6b35b0', backgroundColor: '#eee4fb'}, dark: {color: '#cfb2fa', backgroundColor: '#35254f'}},
+    {light: {color: '#a3225f', backgroundColor: '#fde3ef'}, dark: {color: '#ffa8cf', backgroundColor: '#4a1d33'}},
+    {light: {color: '#0b646b', backgroundColor: '#d5f1f2'}, dark: {color: '#86dbe0', backgroundColor: '#133b3e'}},
+];
+
 /** Weight is chosen by family, never by fontWeight, which Android would fake. */
 export const fonts = {regular: 'Inter-Regular', medium: 'Inter-Medium', semiBold: 'Inter-SemiBold'};
 
@@ -68,8 +78,14 @@ export const sizes = {
     toastRoom: 88,
     gutter: 16,
     gap: 8,
-    row: 56,
+    /** With its divider. */
+    row: 52,
+    twoLineRow: 58,
     target: 48,
+    /** For a target that has to share its line. */
+    leastTarget: 44,
+    /** With its edge, on Android and in a browser. iOS's is lower. */
+    tabBar: 57,
     radius: 10,
     column: 640,
 };

@@ -1,6 +1,7 @@
 // Stands in for react-native-navigation in the browser, with only the calls that the app makes.
 import type {ComponentType} from 'react';
 import type {Layout, Options} from 'react-native-navigation';
+import {sizes} from '../../src/styles/tokens';
 import {
     addOptions,
     components,
@@ -17,7 +18,6 @@ import {
 } from './model';
 
 // As in page.css. Measuring it would make the browser lay the page out in the middle of a redraw.
-const TAB_BAR_HEIGHT = 57;
 
 const listen =
     <Name extends Parameters<typeof on>[0]>(name: Name) =>
@@ -38,7 +38,7 @@ export const Navigation = {
     setDefaultOptions: setDefaults,
 
     constantsSync(): {bottomTabsHeight: number} {
-        return {bottomTabsHeight: getState().tabsId ? TAB_BAR_HEIGHT : 0};
+        return {bottomTabsHeight: getState().tabsId ? sizes.tabBar : 0};
     },
 
     registerComponent(name: string, load: () => ComponentType<{componentId: string}>): void {

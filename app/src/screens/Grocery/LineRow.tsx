@@ -1,8 +1,9 @@
 import {formatAmount, type GroceryItem, lineHolding, type ListedLine, readerOf} from '@kitchen/core';
 import {memo, type ReactElement, useRef} from 'react';
 import {StyleSheet} from 'react-native';
-import {type Hold, Icon, IconButton, Row, Text} from '../../components';
+import {type Hold, Icon, IconButton, Initial, Row, usePicture} from '../../components';
 import {selectPendingIds, selectRows, selectUserId, useAppSelector} from '../../store';
+import {sizes} from '../../styles';
 import {useNavigation} from '../../utils/navigation';
 import {SwipeToDelete} from './SwipeToDelete';
 import {useGroceryActions} from './useGroceryActions';
@@ -11,9 +12,10 @@ interface Props extends ListedLine {
     hold: Hold;
 }
 
-function useAdder({addedBy}: GroceryItem): string {
+/** Nothing for someone who has left the home. */
+function useAdder({addedBy}: GroceryItem): string | undefined {
     return useAppSelector(state =>
-        addedBy === selectUserId(state) ? 'you' : (selectRows(state).users[addedBy]?.displayName ?? 'Former member'),
+        addedBy === selectUserId(state) ? 'you' : selectRows(state).users[addedBy]?.displayName,
     );
 }
 
@@ -25,6 +27,7 @@ export const LineRow = memo(function LineRow({line: placed, item, hold}: Props):
     const line = current ?? placed;
     const isPending = useAppSelector(state => selectPendingIds(state).has(line.id));
     const adder = useAdder(line);
+    const picture = usePicture(item);
     const ownTickId = useRef<string>(undefined);
     const isDragged = useRef(false);
     const isOpen = current?.status === 'open';
@@ -50,9 +53,10 @@ export const LineRow = memo(function LineRow({line: placed, item, hold}: Props):
 
     const amount = formatAmount(line.quantity, line.unit);
     const outcome = !isBought ? 'Deleted' : item.isFood ? 'Moved to Kitchen' : 'Bought';
-    const details = [isPending && 'Pending', ...(isOpen ? [line.note, `Added by ${adder}`] : [outcome])].filter(
-        Boolean,
-    );
+    const news = [isPending && 'Pending', isOpen ? line.note : outcome];
+    const addedBy = `Added by ${adder ?? 'Former member'}`;
+    // A former member has no initial to know them by.
+    const details = [...news, isOpen && !adder && addedBy].filter(Boolean).join(' · ');
     return (
         <SwipeToDelete
             enabled={isOpen}
@@ -68,7 +72,7 @@ export const LineRow = memo(function LineRow({line: placed, item, hold}: Props):
                 testID={`line:${item.name}`}
                 role="checkbox"
                 aria-checked={isBought}
-                aria-label={[item.name, amount, ...details].filter(Boolean).join(', ')}
+                aria-label={[item.name, amount, ...news, isOpen && addedBy].filter(Boolean).join(', ')}
                 left={
                     <Icon
                         name={
@@ -79,28 +83,22 @@ export const LineRow = memo(function LineRow({line: placed, item, hold}: Props):
                                   : 'minus-circle-outline'
                         }
                         color={isBought ? 'green' : 'muted'}
-                        size={28}
+                        size={24}
                     />
                 }
-                title={
-                    isOpen ? (
-                        item.name
+                picture={picture}
+                title={item.name}
+                isDone={!isOpen}
+                subtitle={
+                    isPending ? (
+                        <>
+                            <Icon name="clock-outline" size={13} isInText /> {details}
+                        </>
                     ) : (
-                        <Text variant="row" color="muted" style={styles.done}>
-                            {item.name}
-                        </Text>
+                        details
                     )
                 }
-                subtitle={
-                    <>
-                        {isPending && (
-                            <>
-                                <Icon name="clock-outline" size={13} isInText />{' '}
-                            </>
-                        )}
-                        {details.join(' · ')}
-                    </>
-                }
+                right={isOpen && <Initial userId={line.addedBy} label={addedBy} />}
                 {...(isOpen ? {figure: amount} : {value: amount})}
                 onPress={toggle}
                 onPressIn={hold.press}
@@ -121,7 +119,4 @@ export const LineRow = memo(function LineRow({line: placed, item, hold}: Props):
     );
 });
 
-const styles = StyleSheet.create({
-    done: {textDecorationLine: 'line-through'},
-    edit: {marginLeft: -16, marginRight: -8},
-});
+const styles = StyleSheet.create({edit: {width: sizes.leastTarget, marginLeft: -2, marginRight: -sizes.gap}});

@@ -38,7 +38,8 @@ function Matches({item, onChoose}: {item: ReadItem} & Pick<Props, 'onChoose'>): 
     const {hideItem} = useGroceryActions();
     const rows = useAppSelector(selectRows);
     const today = useAppSelector(selectToday);
-    const {suggestions, canCreate} = grocerySuggestions(rows, useAppSelector(selectItemIndex), item.name);
+    const index = useAppSelector(selectItemIndex);
+    const {suggestions, canCreate} = grocerySuggestions(rows, index, item.name);
     const hinted = suggestions.map(suggestion => ({...suggestion, hint: suggestionHint(suggestion, today)}));
     const amount = formatAmount(item.quantity, item.unit);
     return (
@@ -48,6 +49,7 @@ function Matches({item, onChoose}: {item: ReadItem} & Pick<Props, 'onChoose'>): 
                     // By place, so that a keystroke changes the words of the rows and builds none.
                     key={place}
                     icon="plus-circle-outline"
+                    picture={index.pictureOf(choice.name, choice)}
                     title={withTypedPartBold(choice.name, item.name)}
                     subtitle={hint}
                     figure={amount}
@@ -68,6 +70,7 @@ function Matches({item, onChoose}: {item: ReadItem} & Pick<Props, 'onChoose'>): 
             {canCreate && !problemWithItem(item) && (
                 <Row
                     icon="pencil-plus-outline"
+                    picture={index.pictureOf(item.name)}
                     color="accent"
                     title={`Create '${item.name}'`}
                     figure={amount}

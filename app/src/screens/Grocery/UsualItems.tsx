@@ -2,7 +2,7 @@ import {type CatalogItem, type ItemChoice, openLinesOf, readerOf, usualItems} fr
 import {type ReactElement, useState} from 'react';
 import {ScrollView} from 'react-native';
 import {useStore} from 'react-redux';
-import {Chip, Chips} from '../../components';
+import {Chip, Chips, usePicture} from '../../components';
 import {type AppState, selectRows, useAppSelector} from '../../store';
 import {makeStyles, sizes} from '../../styles';
 import {useGroceryActions} from './useGroceryActions';
@@ -19,6 +19,7 @@ function UsualItem({item, onChoose, ...focusHandlers}: Props & {item: CatalogIte
     return (
         <Chip
             title={item.name}
+            picture={usePicture(item)}
             aria-label={`Add ${item.name}`}
             selected={isListed}
             onPress={() => (isListed ? takeBack(item) : onChoose(item))}
@@ -45,6 +46,6 @@ export function UsualItems(props: Props): ReactElement {
 
 const useStyles = makeStyles(colors => ({
     // The half line shows that there is more to scroll to.
-    usual: {flexGrow: 0, maxHeight: 2.5 * sizes.target},
+    usual: {flexGrow: 0, maxHeight: 2.5 * sizes.leastTarget},
     edge: {borderBottomWidth: 1, borderBottomColor: colors.outline},
 }));

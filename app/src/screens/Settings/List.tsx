@@ -1,11 +1,11 @@
 import type {ReactElement} from 'react';
-import {ScrollView} from 'react-native';
-import {PullToRefresh, Row, Screen, SectionHeader, Text} from '../../components';
+import {ScrollView, StyleSheet} from 'react-native';
+import {Initial, PullToRefresh, Row, Screen, SectionHeader, Text} from '../../components';
 import {selectHasSynced, selectHome, selectUser, useAppSelector} from '../../store';
+import {sizes} from '../../styles';
 import {useNavigation} from '../../utils/navigation';
 import {NotLoaded} from '../Account/NotLoaded';
 import {AccountRows} from './AccountRows';
-import {Avatar} from './Avatar';
 import {HomeRows} from './HomeRows';
 
 export function SettingsList(): ReactElement {
@@ -15,10 +15,10 @@ export function SettingsList(): ReactElement {
     const hasSynced = useAppSelector(selectHasSynced);
     return (
         <Screen>
-            <ScrollView refreshControl={<PullToRefresh />}>
+            <ScrollView refreshControl={<PullToRefresh />} contentContainerStyle={styles.content}>
                 {user && (
                     <Row
-                        left={<Avatar large name={user.displayName} />}
+                        left={<Initial userId={user.id} size="large" />}
                         title={<Text variant="title">{user.displayName}</Text>}
                         subtitle={user.email}
                         aria-label={`${user.displayName}, ${user.email}. Change your name`}
@@ -52,3 +52,5 @@ export function SettingsList(): ReactElement {
         </Screen>
     );
 }
+
+const styles = StyleSheet.create({content: {paddingBottom: sizes.toastRoom}});

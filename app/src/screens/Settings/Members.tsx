@@ -1,11 +1,9 @@
 import type {Home, User} from '@kitchen/core';
 import type {ReactElement} from 'react';
-import {Badge, Icon, Row, SectionHeader} from '../../components';
-import {removeMember, selectUser, transferHome, useAppSelector} from '../../store';
+import {Badge, Icon, Initial, Row, SectionHeader} from '../../components';
+import {removeMember, selectMembers, selectUser, transferHome, useAppSelector} from '../../store';
 import {choose} from '../../utils/navigation';
-import {Avatar} from './Avatar';
 import {askToRemove, askToTransfer} from './questions';
-import {selectMembers} from './selectors';
 import {Spinner} from './Spinner';
 import {useAction} from './useAction';
 
@@ -35,7 +33,7 @@ function Member({member, home}: {member: User; home: Home}): ReactElement {
     };
     return (
         <Row
-            left={<Avatar name={displayName} />}
+            left={<Initial userId={id} size="medium" />}
             title={id === userId ? `${displayName} (you)` : displayName}
             subtitle={email}
             right={id === home.ownerId && <Badge tone="blue" text="Owner" />}

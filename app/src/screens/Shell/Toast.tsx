@@ -4,6 +4,7 @@ import {useKeyboardState} from 'react-native-keyboard-controller';
 import {Navigation} from 'react-native-navigation';
 import {initialWindowMetrics} from 'react-native-safe-area-context';
 import {Text, Touchable} from '../../components';
+import {useAppSelector} from '../../store';
 import {fonts, makeStyles, sizes} from '../../styles';
 import type {ToastAction} from '../../utils/navigation/overlays';
 
@@ -17,13 +18,15 @@ const BASE_MS = 3000;
 const MS_PER_CHARACTER = 50;
 const ACTION_MS = 3000;
 
-/** How far the tab bar, the home bar or the keyboard reaches up the screen. */
+/** How far the tab bar, the home bar or the keyboard reaches up the screen, with any strips above it. */
 function useCoveredHeight(): number {
     const bottom = initialWindowMetrics?.insets.bottom ?? 0;
     const keyboard = useKeyboardState(state => (state.isVisible ? state.height : 0));
+    const strips = useAppSelector(state => state.status.stripsHeight);
     // Only iOS counts the home bar as part of the tab bar.
     const tabs = Navigation.constantsSync().bottomTabsHeight + (Platform.OS === 'ios' ? 0 : bottom);
-    return Math.max(bottom, tabs, keyboard);
+    // A toast can outlast a screen that has no tabs, so their place is always left free.
+    return Math.max(bottom + sizes.tabBar, tabs, keyboard) + strips;
 }
 
 export function Toast({text, actions, onDone}: Props): ReactElement {

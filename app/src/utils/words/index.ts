@@ -1,3 +1,5 @@
+export * from './aisles';
 export * from './days';
 export * from './grocery';
+export * from './initials';
 export * from './kitchen';

@@ -1,7 +1,7 @@
 import {expiryBadge, formatAmount, type NamedEntry} from '@kitchen/core';
 import type {ReactElement, ReactNode} from 'react';
 import {View} from 'react-native';
-import {Badge, Button, type IconName, Text, Touchable} from '../../../components';
+import {Badge, Button, type IconName, Picture, Text, Touchable, usePicture} from '../../../components';
 import {selectPendingIds, selectToday, useAppSelector} from '../../../store';
 import {makeStyles, sizes} from '../../../styles';
 import {dayInPassing, daysLeftInWords, expiryInWords} from '../../../utils/words';
@@ -36,6 +36,7 @@ export function EntryCard({entry, name, isDone, onPickExpiry, children}: Props):
     const today = useAppSelector(selectToday);
     const isListed = useAppSelector(state => selectListedItemIds(state).has(entry.catalogItemId));
     const isPending = useAppSelector(state => !isDone && selectPendingIds(state).has(entry.id));
+    const picture = usePicture({name, isFood: true});
     const badge = expiryBadge(entry.expiresAt, today);
     const amount = formatAmount(entry.amount, entry.unit);
     const details = [
@@ -48,26 +49,29 @@ export function EntryCard({entry, name, isDone, onPickExpiry, children}: Props):
         .join(' · ');
     const words = (
         <>
-            <View style={styles.heading}>
-                <Text variant="row" style={styles.name}>
-                    <Text variant="row" style={isDone && entry.status === 'used_up' && styles.struck}>
-                        {name}
-                    </Text>
-                    {amount ? <Text color="muted">{`  ${amount.replaceAll(' ', '\u00a0')}`}</Text> : null}
-                </Text>
-                {badge && <Badge text={daysLeftInWords(badge.daysLeft)} tone={badge.isExpired ? 'red' : 'amber'} />}
-            </View>
-            <Text variant="detail">
-                {details}
-                {onPickExpiry && !entry.expiresAt && (
-                    <>
-                        {' · '}
-                        <Text variant="detail" color="accent">
-                            Set expiry
+            <Picture emoji={picture} />
+            <View style={styles.name}>
+                <View style={styles.heading}>
+                    <Text variant="row" style={styles.name}>
+                        <Text variant="row" style={isDone && entry.status === 'used_up' && styles.struck}>
+                            {name}
                         </Text>
-                    </>
-                )}
-            </Text>
+                        {amount ? <Text color="muted">{`  ${amount.replaceAll(' ', '\u00a0')}`}</Text> : null}
+                    </Text>
+                    {badge && <Badge text={daysLeftInWords(badge.daysLeft)} tone={badge.isExpired ? 'red' : 'amber'} />}
+                </View>
+                <Text variant="detail">
+                    {details}
+                    {onPickExpiry && !entry.expiresAt && (
+                        <>
+                            {' · '}
+                            <Text variant="detail" color="accent">
+                                Set expiry
+                            </Text>
+                        </>
+                    )}
+                </Text>
+            </View>
         </>
     );
     return (
@@ -88,7 +92,14 @@ const useStyles = makeStyles(colors => ({
     card: {borderBottomWidth: 1, borderBottomColor: colors.divider},
     done: {opacity: 0.45, pointerEvents: 'none'},
     struck: {textDecorationLine: 'line-through'},
-    words: {minHeight: sizes.target, paddingHorizontal: sizes.gutter, paddingTop: 10},
+    words: {
+        flexDirection: 'row',
+        alignItems: 'center',
+        gap: sizes.gap,
+        minHeight: sizes.target,
+        paddingHorizontal: sizes.gutter,
+        paddingTop: 10,
+    },
     heading: {flexDirection: 'row', alignItems: 'flex-start', gap: sizes.gap},
     name: {flex: 1},
     actions: {flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'space-between', paddingHorizontal: 12},

@@ -1,7 +1,7 @@
 import {formatAmount, localDay, type NamedEntry} from '@kitchen/core';
 import type {ReactElement} from 'react';
 import {useStore} from 'react-redux';
-import {Button, type Hold, IconButton, Row} from '../../../components';
+import {Button, type Hold, IconButton, Row, usePicture} from '../../../components';
 import {type AppState, selectToday, useAppSelector} from '../../../store';
 import {useNavigation} from '../../../utils/navigation';
 import {dayInPassing} from '../../../utils/words';
@@ -54,6 +54,7 @@ export function UsedUpRow({named}: {named: NamedEntry}): ReactElement {
     const usedOn = useAppSelector(state => dayInPassing(localDay(Date.parse(entry.updatedAt)), selectToday(state)));
     return (
         <Row
+            picture={usePicture({name, isFood: true})}
             title={name}
             subtitle={[formatAmount(entry.amount, entry.unit), `Used up ${usedOn}`].filter(Boolean).join(' · ')}
             control={
