@@ -1,4 +1,4 @@
-import {palettes} from '../../src/styles/tokens';
+import {MEMBER_COLORS, palettes} from '../../src/styles/tokens';
 
 // WCAG 2's relative luminance.
 function luminance(hex: string) {
@@ -33,4 +33,9 @@ test.each(Object.entries(palettes))('text can be read in the %s theme', (_, colo
     );
     expect(faint).toEqual([]);
     expect(contrast(colors.outline, colors.background)).toBeGreaterThanOrEqual(3);
+});
+
+test('every member’s initial can be read, light and dark', () => {
+    const pairs = MEMBER_COLORS.flatMap(({light, dark}) => [light, dark]);
+    expect(pairs.filter(({color, backgroundColor}) => contrast(color, backgroundColor) < 4.5)).toEqual([]);
 });

@@ -1,10 +1,11 @@
 import type {ReactElement, ReactNode} from 'react';
-import {useWindowDimensions, View} from 'react-native';
+import {View} from 'react-native';
 import {makeStyles, sizes, type ColorName} from '../styles';
 import {Icon, type IconName} from './Icon';
 import {Picture} from './Picture';
 import {Text} from './Text';
 import {Touchable, type TouchableProps} from './Touchable';
+import {useRowFit} from './useRowFit';
 
 interface Props extends Omit<TouchableProps, 'children'> {
     title: ReactNode;
@@ -18,6 +19,8 @@ interface Props extends Omit<TouchableProps, 'children'> {
     picture?: string;
     /** Has been dealt with: the title is struck out, and the picture fades. */
     isDone?: boolean;
+    /** For a subtitle that comes and goes on a row with a picture: it fits in, and moves no row below. */
+    keepsHeight?: boolean;
     /** A bold amount at the right. */
     figure?: string;
     /** A quiet setting at the right. */
@@ -29,56 +32,36 @@ interface Props extends Omit<TouchableProps, 'children'> {
     control?: ReactNode;
 }
 
-/** The width that a row with a picture needs to keep a long word whole, and what each letter of its figure adds. */
-const NEEDS = {width: 280, perLetter: 8};
-
 export function Row(props: Props): ReactElement {
-    const {
-        title,
-        subtitle,
-        color,
-        icon,
-        left,
-        picture,
-        isDone,
-        figure,
-        value,
-        right,
-        chevron,
-        control,
-        style,
-        ...touch
-    } = props;
+    const {title, subtitle, color, icon, left, picture, isDone, keepsHeight, ...rest} = props;
+    const {figure, value, right, chevron, control, style, ...touch} = rest;
     const styles = useStyles();
-    const {width, fontScale} = useWindowDimensions();
-    const amount = figure || value;
-    const isCramped = picture && amount && width / fontScale < NEEDS.width + NEEDS.perLetter * amount.length;
-    const amountText = amount ? (
-        <Text
-            variant={figure ? 'strong' : 'body'}
-            color={figure ? 'text' : 'muted'}
-            style={!isCramped && styles.figure}>
+    const amount = figure || value || '';
+    const {fitsPicture, fitsFigure} = useRowFit(amount);
+    const isStacked = Boolean(picture) && !fitsFigure;
+    const amountText = amount !== '' && (
+        <Text variant={figure ? 'strong' : 'body'} color={figure ? 'text' : 'muted'} style={!isStacked && styles.figure}>
             {amount}
         </Text>
-    ) : null;
+    );
     const contentStyle = [
         styles.content,
-        Boolean(subtitle) && styles.twoLines,
+        Boolean(subtitle) && !keepsHeight && styles.twoLines,
         Boolean(picture) && styles.close,
         Boolean(control) && styles.beforeControl,
     ];
     const content = (
         <>
             {icon ? <Icon name={icon} color={color ?? 'accent'} /> : left}
-            {picture ? <Picture emoji={picture} faded={isDone} /> : null}
+            {picture && fitsPicture ? <Picture emoji={picture} faded={isDone} /> : null}
             <View style={styles.words}>
                 <Text variant="row" color={isDone ? 'muted' : color} style={isDone && styles.struck}>
                     {title}
                 </Text>
-                {isCramped ? amountText : null}
-                {subtitle ? <Text variant="detail">{subtitle}</Text> : null}
+                {isStacked && !isDone && amountText}
+                {subtitle ? <Text variant="detail" numberOfLines={keepsHeight ? 1 : undefined}>{subtitle}</Text> : null}
             </View>
-            {isCramped ? null : amountText}
+            {!isStacked && amountText}
             {right}
             {chevron && <Icon name="chevron-right" size={20} />}
         </>
@@ -116,7 +99,7 @@ const useStyles = makeStyles(colors => ({
         paddingVertical: sizes.gap,
     },
     twoLines: {minHeight: sizes.twoLineRow - 1},
-    close: {gap: sizes.gap},
+    close: {gap: sizes.gap, paddingVertical: 5},
     beforeControl: {paddingRight: 0},
     struck: {textDecorationLine: 'line-through'},
     pressed: {backgroundColor: colors.section},

@@ -52,7 +52,7 @@ const useStyles = makeStyles(colors => ({
         flexDirection: 'row',
         alignItems: 'center',
         marginHorizontal: sizes.gutter,
-        marginVertical: 6,
+        marginVertical: sizes.gap,
         borderRadius: sizes.leastTarget / 2,
         backgroundColor: colors.section,
     },

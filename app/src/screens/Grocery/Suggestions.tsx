@@ -44,14 +44,15 @@ function Matches({item, onChoose}: {item: ReadItem} & Pick<Props, 'onChoose'>): 
     const amount = formatAmount(item.quantity, item.unit);
     return (
         <>
-            {hinted.map(({choice, hint, custom}, place) => (
+            {hinted.map(({choice, hint, custom, isListed, inStock}, place) => (
                 <Row
                     // By place, so that a keystroke changes the words of the rows and builds none.
                     key={place}
                     icon="plus-circle-outline"
                     picture={index.pictureOf(choice.name, choice)}
                     title={withTypedPartBold(choice.name, item.name)}
-                    subtitle={hint}
+                    // The picture already says that it is food.
+subtitle={(isListed || inStock.length > 0 || !choice.isFood) && hint}
                     figure={amount}
                     aria-label={[`Add ${choice.name}`, amount, hint].filter(Boolean).join(', ')}
                     onPress={() => onChoose(choice)}
