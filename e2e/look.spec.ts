@@ -13,7 +13,11 @@ const insert = (table: string, name: string, fields = {}) => ({
 });
 const lines = (...names: string[]) => names.map(name => insert('groceryItems', name));
 
-test('a line shows its picture and who added it, and has a second line only for news', async ({mum, server, household}) => {
+test('a line shows its picture and who added it, and has a second line only for news', async ({
+    mum,
+    server,
+    household,
+}) => {
     await mealSetup(server, household).send(...lines('Bananas'));
     await mealSetup(server, {...household, mum: household.dad}).send(
         {table: 'users', op: 'update', payload: {id: household.dad.user.id, version: 1, displayName: 'Max'}},
@@ -27,7 +31,11 @@ test('a line shows its picture and who added it, and has a second line only for 
     expect([await heightOf('Bananas'), await heightOf('Milk')]).toEqual([52, 58]);
 
     const colourOf = (letters: string) =>
-        mum.getByText(letters, {exact: true}).filter({visible: true}).last().evaluate(mark => getComputedStyle(mark).backgroundColor);
+        mum
+            .getByText(letters, {exact: true})
+            .filter({visible: true})
+            .last()
+            .evaluate(mark => getComputedStyle(mark).backgroundColor);
     const onList = [await colourOf('Mu'), await colourOf('Ma')];
     expect(onList[0]).not.toBe(onList[1]);
     await openTab(mum, 'Settings');
@@ -36,7 +44,11 @@ test('a line shows its picture and who added it, and has a second line only for 
 });
 
 for (const pointer of ['touchscreen', 'mouse'] as const) {
-    test(`a tap by ${pointer} lands where it was aimed, just after the signal goes`, async ({openPhone, server, household}) => {
+    test(`a tap by ${pointer} lands where it was aimed, just after the signal goes`, async ({
+        openPhone,
+        server,
+        household,
+    }) => {
         await mealSetup(server, household).send(...lines('Apples', 'Bananas', 'Carrots'));
         const isTouch = pointer === 'touchscreen';
         const viewport = {width: 320, height: 640};
@@ -87,7 +99,9 @@ test('Kitchen’s strip moves no entry, and a toast covers neither it nor the ta
     await home.send(insert('kitchenEntries', 'Milk', {boughtAt: inDays(-5), expiresAt: inDays(-2)}));
     const tidyUp = mum.getByRole('button', {name: 'Tidy up'});
     await expect(tidyUp).toBeVisible();
-    const tops = await mum.getByTestId('kitchen-entry').evaluateAll(all => all.map(each => each.getBoundingClientRect().y));
+    const tops = await mum
+        .getByTestId('kitchen-entry')
+        .evaluateAll(all => all.map(each => each.getBoundingClientRect().y));
     expect(Math.min(...tops)).toBe(y);
 
     await mum.getByRole('button', {name: 'Add to grocery: Rice'}).tap();

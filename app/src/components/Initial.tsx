@@ -1,20 +1,7 @@
-import {createSelector} from '@reduxjs/toolkit';
 import type {ReactElement} from 'react';
 import {StyleSheet, Text, type TextStyle} from 'react-native';
-import {selectMembers, selectUser, useAppSelector} from '../store';
+import {selectInitials, useAppSelector} from '../store';
 import {fonts, makeStyles, MEMBER_COLORS} from '../styles';
-import {initialsOf} from '../utils/words';
-
-const FORMER_MEMBER = {letters: '?', color: 'former'};
-
-/** Colours go by the order of joining, so every phone shows the same. */
-const selectMarks = createSelector([selectMembers, selectUser], (joined, user) => {
-    const members = joined.length === 0 && user ? [user] : joined;
-    const initials = initialsOf(members.map(({displayName}) => displayName));
-    return new Map(
-        members.map(({id}, place) => [id, {letters: initials[place], color: `member${place % MEMBER_COLORS.length}`}]),
-    );
-});
 
 interface Props {
     userId: string;
@@ -25,13 +12,15 @@ interface Props {
 
 /** A member's coloured initial. No two members of a home have the same letters. */
 export function Initial({userId, label, size = 'small'}: Props): ReactElement {
-    const {letters, color} = useAppSelector(state => selectMarks(state).get(userId)) ?? FORMER_MEMBER;
+    const member = useAppSelector(state => selectInitials(state).get(userId));
+    // By the order of joining, so that every phone shows the same.
+    const color = member ? `member${member.place % MEMBER_COLORS.length}` : 'former';
     return (
         <Text
             {...(label ? {role: 'img', 'aria-label': label} : {'aria-hidden': true})}
             allowFontScaling={false}
             style={[styles[size], useMemberColors()[color]]}>
-            {letters}
+            {member?.letters ?? '?'}
         </Text>
     );
 }

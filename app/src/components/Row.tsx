@@ -40,7 +40,10 @@ export function Row(props: Props): ReactElement {
     const {fitsPicture, fitsFigure} = useRowFit(amount);
     const isStacked = Boolean(picture) && !fitsFigure;
     const amountText = amount !== '' && (
-        <Text variant={figure ? 'strong' : 'body'} color={figure ? 'text' : 'muted'} style={!isStacked && styles.figure}>
+        <Text
+            variant={figure ? 'strong' : 'body'}
+            color={figure ? 'text' : 'muted'}
+            style={!isStacked && styles.figure}>
             {amount}
         </Text>
     );
@@ -59,7 +62,11 @@ export function Row(props: Props): ReactElement {
                     {title}
                 </Text>
                 {isStacked && !isDone && amountText}
-                {subtitle ? <Text variant="detail" numberOfLines={keepsHeight ? 1 : undefined}>{subtitle}</Text> : null}
+                {subtitle ? (
+                    <Text variant="detail" numberOfLines={keepsHeight ? 1 : undefined}>
+                        {subtitle}
+                    </Text>
+                ) : null}
             </View>
             {!isStacked && amountText}
             {right}

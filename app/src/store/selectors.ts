@@ -1,6 +1,7 @@
 import {createItemIndex, type Day, type Home, rowsIn, type Tables, type User} from '@kitchen/core';
 import {createSelector, lruMemoize} from '@reduxjs/toolkit';
 import {countChanges} from '../services/sync/notices';
+import {initialsOf} from '../utils/words/initials';
 import type {LostEdit} from './data';
 import type {AppState} from './types';
 
@@ -33,6 +34,13 @@ export const selectMembers = createSelector(
             .sort((a, b) => Date.parse(a.joinedAt) - Date.parse(b.joinedAt))
             .flatMap(({userId}) => users[userId] ?? []),
 );
+
+/** By user id. Someone with no home has an initial too. */
+export const selectInitials = createSelector([selectMembers, selectUser], (joined, user) => {
+    const members = joined.length === 0 && user ? [user] : joined;
+    const initials = initialsOf(members.map(({displayName}) => displayName));
+    return new Map(members.map(({id}, place) => [id, {letters: initials[place], place}]));
+});
 
 /** False until the first sync, and again if the cache is lost. Whether the user has a home is then unknown. */
 export const selectHasSynced = ({data}: AppState): boolean => Boolean(data.cursor);

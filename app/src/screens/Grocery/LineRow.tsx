@@ -89,7 +89,7 @@ export const LineRow = memo(function LineRow({line: placed, item, hold}: Props):
                 picture={picture}
                 title={item.name}
                 isDone={!isOpen}
-keepsHeight={!line.note && adder !== undefined}
+                keepsHeight={!line.note && adder !== undefined}
                 subtitle={
                     isPending ? (
                         <>

@@ -52,7 +52,7 @@ function Matches({item, onChoose}: {item: ReadItem} & Pick<Props, 'onChoose'>): 
                     picture={index.pictureOf(choice.name, choice)}
                     title={withTypedPartBold(choice.name, item.name)}
                     // The picture already says that it is food.
-subtitle={(isListed || inStock.length > 0 || !choice.isFood) && hint}
+                    subtitle={(isListed || inStock.length > 0 || !choice.isFood) && hint}
                     figure={amount}
                     aria-label={[`Add ${choice.name}`, amount, hint].filter(Boolean).join(', ')}
                     onPress={() => onChoose(choice)}

@@ -1,5 +1,4 @@
 export * from './aisles';
 export * from './days';
 export * from './grocery';
-export * from './initials';
 export * from './kitchen';
