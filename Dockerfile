@@ -2,7 +2,8 @@
 FROM node:22-bookworm AS build
 WORKDIR /source
 COPY . .
-RUN npm ci && npm pack && npm install --global --prefix /opt/kitchen ./shared-kitchen-*.tgz
+RUN npm ci && npm pack \
+    && npm install --global --allow-scripts=better-sqlite3 --prefix /opt/kitchen ./shared-kitchen-*.tgz
 
 FROM node:22-bookworm-slim
 COPY --from=build /opt/kitchen /opt/kitchen
