@@ -7,16 +7,17 @@ import {defaultOptions} from './utils/navigation/options';
 import {createToaster} from './utils/navigation/overlays';
 import {showAlone, showTabs} from './utils/navigation/roots';
 import {trackVisibility} from './utils/navigation/visibility';
+import {createTapGuard} from './utils/taps';
 
 type Stage = ReturnType<typeof selectStage>;
 
 const FIRST_SCREENS = {starting: 'Launch', signedOut: 'Account/SignIn', needsHome: 'Account/HomeSetup'} as const;
 
 /** Starts the app on a device, and keeps its root in step with who is signed in. */
-export function launch(device: Device): {store: Store; stop: () => void} {
+export function launch(device: Device, taps = createTapGuard()): {store: Store; stop: () => void} {
     const phone = createPhone(device);
     const {store} = phone;
-    const services = {store, device, toast: createToaster(), visibility: trackVisibility()};
+    const services = {store, device, toast: createToaster(), visibility: trackVisibility(), taps};
     registerScreens(services);
 
     let shown: Stage | undefined;

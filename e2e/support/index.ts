@@ -1,4 +1,5 @@
 import {type BrowserContext, type BrowserContextOptions, test as base, expect, type Page} from '@playwright/test';
+import {DOUBLE_TAP_MS} from '../../app/src/utils/taps';
 import {startServer} from './server';
 
 type Server = Awaited<ReturnType<typeof startServer>>;
@@ -15,6 +16,9 @@ export async function signIn(page: Page, server: Server, email: string) {
 export async function openTab(page: Page, name: 'Grocery' | 'Kitchen' | 'Recipes' | 'Planner' | 'Settings') {
     await page.getByRole('tab', {name}).click();
 }
+
+/** Put it between two taps at one place, which would otherwise be a double tap. */
+export const pause = (page: Page) => page.waitForTimeout(DOUBLE_TAP_MS);
 
 interface Fixtures {
     /** A new browser showing the app, signed in as `email` if one is given. */

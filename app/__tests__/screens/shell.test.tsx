@@ -1,4 +1,5 @@
 import {useState} from 'react';
+import {createTapGuard} from '../../src/utils/taps';
 import {launchPhone} from '../support/launchPhone';
 
 // The shell alone: a store that is only told what to say, and two small screens in place of the Grocery area.
@@ -30,7 +31,7 @@ function mockLabels(...names) {
 }
 
 function mockArea() {
-    const {Button, Screen, TextField} = require('../../src/components');
+    const {Button, Screen, Stepper, TextField} = require('../../src/components');
     const {
         choose,
         setTabBadge,
@@ -44,6 +45,9 @@ function mockArea() {
     function List() {
         const {push, openModal} = useNavigation();
         const toast = useToast();
+        const [count, setCount] = useState(0);
+        const add = () => setCount(count + 1);
+        useTopBar({title: 'List', buttons: [{title: 'Add from the bar', onPress: add}]});
         async function pick() {
             const picked = await choose('Milk', [{value: 'deleted', title: 'Delete'}]);
             toast(`Milk ${picked ?? 'kept'}`, {title: 'Undo', onPress: () => toast('Undone')});
@@ -54,6 +58,9 @@ function mockArea() {
                 <Button title="Modal" onPress={() => openModal('Grocery/Edit')} />
                 <Button title="Pick" onPress={pick} />
                 <Button title="Switch" onPress={() => switchTab('Kitchen')} />
+                <Button title="Add" onPress={add} />
+                <Button title="Add too" onPress={add} />
+                <Stepper label="Eggs" value={`${count} eggs`} onStep={add} />
             </Screen>
         );
     }
@@ -111,7 +118,61 @@ test.each([
     expect(await phone.findByText('Planner/List')).toBeTruthy();
 });
 
-test('a double tap opens one screen', async () => {
+describe('a double tap', () => {
+    async function tap(phone, name, timestamp, pageY = 100) {
+        const control = await phone.waitFor(
+            () =>
+                phone.queryByTestId(name, {includeHiddenElements: true}) ??
+                phone.queryByLabelText(name) ??
+                phone.getByText(name),
+        );
+        phone.fireEvent.press(control, {nativeEvent: {timestamp, pageX: 100, pageY}});
+    }
+
+    test.each([
+        ['on one control counts once', 'Add', 'Add', 280, 140, 1],
+        ['misses what moved under the finger', 'Add', 'Add too', 280, 110, 1],
+        ['misses a stepper that moved under the finger', 'Add', 'Increase eggs', 60, 100, 1],
+        ['is not two slow taps', 'Add', 'Add', 400, 100, 2],
+        ['is not quick taps on two rows', 'Add', 'Add too', 60, 150, 2],
+        ['is not quick taps on a stepper', 'Increase eggs', 'Increase eggs', 60, 100, 2],
+    ])('%s', async (_name, first, second, gap, y, eggs) => {
+        const phone = launchPhone({});
+        await tap(phone, first, 0);
+        await tap(phone, second, gap, y);
+        expect(phone.getByText(`${eggs} eggs`)).toBeTruthy();
+    });
+
+    test.each(['Delete', 'RNE__Overlay__backdrop'])('leaves up the sheet that it opened, on %s', async under => {
+        const phone = launchPhone({});
+        await tap(phone, 'Pick', 0);
+        // A sheet measures touches from another corner than the screen does.
+        await tap(phone, under, 150, 190);
+        await tap(phone, 'Close', 1000);
+        expect(await phone.findByText('Milk kept')).toBeTruthy();
+    });
+
+    test('on the top bar counts once', async () => {
+        let time = 0;
+        const phone = launchPhone(
+            {},
+            createTapGuard(() => time),
+        );
+        for (time of [0, 150, 1000]) {
+            await phone.press('Add from the bar');
+        }
+        expect(await phone.findByText('2 eggs')).toBeTruthy();
+    });
+
+    test('is not one tap on each of two phones', async () => {
+        for (const phone of [launchPhone({}), launchPhone({})]) {
+            await tap(phone, 'Add', 0);
+            expect(phone.getByText('1 eggs')).toBeTruthy();
+        }
+    });
+});
+
+test('two presses that both count open one screen', async () => {
     const phone = launchPhone({});
     const button = await phone.findByText('Push');
     phone.fireEvent.press(button);

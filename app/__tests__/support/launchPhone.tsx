@@ -1,6 +1,7 @@
 import type * as TestingLibrary from '@testing-library/react-native';
 import type {launch} from '../../src/launch';
 import type {Device} from '../../src/services/device/types';
+import {createTapGuard, DOUBLE_TAP_MS} from '../../src/utils/taps';
 import {loadMockNavigation} from './mockNavigation';
 
 // Each phone has its own app, navigation and testing library. These must be one copy, or are slow to load twice.
@@ -28,8 +29,14 @@ for (const name of SHARED) {
 const running = new Set<() => void>();
 afterEach(() => running.forEach(stop => stop()));
 
+/** A top bar's presses are timed by the clock, and a test makes them faster than anyone who means them. */
+function unhurriedTaps() {
+    let time = 0;
+    return createTapGuard(() => (time += DOUBLE_TAP_MS));
+}
+
 /** Opens the whole app on a device. It is closed when the test ends. */
-export function launchPhone<D extends Device>(device: D) {
+export function launchPhone<D extends Device>(device: D, taps = unhurriedTaps()) {
     let library!: typeof TestingLibrary;
     let app!: ReturnType<typeof launch>;
     let Root;
@@ -37,7 +44,7 @@ export function launchPhone<D extends Device>(device: D) {
         library = require('@testing-library/react-native/pure');
         library.configure({asyncUtilTimeout: 10_000});
         Root = loadMockNavigation();
-        app = require('../../src/launch').launch(device);
+        app = require('../../src/launch').launch(device, taps);
     });
     const view = library.render(<Root />);
     const {fireEvent, waitFor, within} = library;

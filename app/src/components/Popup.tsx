@@ -1,7 +1,8 @@
 import {Dialog} from '@rneui/themed';
-import type {ReactElement, ReactNode} from 'react';
-import {Platform, type ViewStyle} from 'react-native';
+import {useId, type ReactElement, type ReactNode} from 'react';
+import {Platform, type GestureResponderEvent, type ViewStyle} from 'react-native';
 import {makeStyles} from '../styles';
+import {PopupContext, useSingleTap} from './useSingleTap';
 
 export interface PopupProps {
     title: string;
@@ -11,11 +12,13 @@ export interface PopupProps {
 }
 
 // With any tabIndex, even -1, a browser would give the unseen backdrop the focus that belongs to the first control.
-const BACKDROP: object = {accessible: false, tabIndex: null};
+const BACKDROP: object = {accessible: false, tabIndex: null, dataSet: {backdrop: true}};
 
-/** Under both Dialog and Sheet. RNEUI's own BottomSheet throws in a browser and ignores the keyboard. */
-export function Popup({title, onClose, style, children}: PopupProps & {style: ViewStyle}): ReactElement {
+type Props = PopupProps & {style: ViewStyle};
+
+function Panel({title, onClose, style, children}: Props): ReactElement {
     const styles = useStyles();
+    const counts = useSingleTap();
     return (
         <Dialog
             isVisible
@@ -24,12 +27,21 @@ export function Popup({title, onClose, style, children}: PopupProps & {style: Vi
             animationType={Platform.OS === 'web' ? 'none' : 'fade'}
             statusBarTranslucent
             navigationBarTranslucent
-            onBackdropPress={onClose}
+            onBackdropPress={(event?: GestureResponderEvent) => counts(event) && onClose()}
             pressableProps={BACKDROP}
             backdropStyle={styles.backdrop}
             overlayStyle={[styles.popup, style]}>
             {children}
         </Dialog>
+    );
+}
+
+/** Under both Dialog and Sheet. RNEUI's own BottomSheet throws in a browser and ignores the keyboard. */
+export function Popup(props: Props): ReactElement {
+    return (
+        <PopupContext value={useId()}>
+            <Panel {...props} />
+        </PopupContext>
     );
 }
 

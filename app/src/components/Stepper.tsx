@@ -27,6 +27,7 @@ export function Stepper(props: Props): ReactElement {
         <View style={styles.stepper}>
             <IconButton
                 tinted
+                repeats
                 icon="minus"
                 label={`Decrease ${noun}`}
                 disabled={!canDecrease}
@@ -51,6 +52,7 @@ export function Stepper(props: Props): ReactElement {
             )}
             <IconButton
                 tinted
+                repeats
                 icon="plus"
                 label={`Increase ${noun}`}
                 disabled={!canIncrease}

@@ -1,6 +1,7 @@
 import {createContext, useContext} from 'react';
 import type {Device} from '../../services/device/types';
 import type {createPhone} from '../../store';
+import type {TapGuard} from '../taps';
 import type {ShowToast} from './overlays';
 import type {Visibility} from './visibility';
 
@@ -12,6 +13,7 @@ export interface Services {
     device: Device;
     toast: ShowToast;
     visibility: Visibility;
+    taps: TapGuard;
 }
 
 export interface ScreenScope extends Services {

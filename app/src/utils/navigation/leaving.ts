@@ -2,6 +2,7 @@ import {useEffect} from 'react';
 import {Keyboard} from 'react-native';
 import {Navigation} from 'react-native-navigation';
 import {statusChanged} from '../../store/status';
+import {onBarPress} from './barPresses';
 import {useScreenScope, type ScreenScope} from './context';
 import {leavingOptions} from './options';
 import {confirm} from './overlays';
@@ -12,7 +13,7 @@ const WAYS_OUT = [CLOSE_BUTTON, 'RNN.back', 'RNN.hardwareBackButton'];
 export function closeScreen({componentId, modalId}: ScreenScope): void {
     Keyboard.dismiss();
     const closing = modalId ? Navigation.dismissModal(componentId) : Navigation.pop(componentId);
-    // A second tap, or a row deleted under its editor, closes a screen that is already going.
+    // A row deleted under its editor closes a screen that is already going.
     closing.catch(() => undefined);
 }
 
@@ -34,11 +35,11 @@ async function leave(scope: ScreenScope): Promise<void> {
 /** Answers a modal's close button, and the ways out that `useLeaveGuard` holds back. Returns how to stop. */
 export function watchWaysOut(scope: ScreenScope): () => void {
     const subscriptions = [
-        Navigation.events().registerNavigationButtonPressedListener(({componentId, buttonId}) => {
-            if (componentId === scope.componentId && WAYS_OUT.includes(buttonId)) {
-                void leave(scope);
-            }
-        }),
+        onBarPress(
+            scope,
+            id => WAYS_OUT.includes(id),
+            () => void leave(scope),
+        ),
         Navigation.events().registerModalAttemptedToDismissListener(({componentId}) => {
             if (componentId === scope.modalId && scope.visibility.has(scope.componentId)) {
                 void leave(scope);

@@ -38,7 +38,7 @@ function showModal({componentId}: ScreenScope, name: ScreenName, props?: object)
     return Navigation.showModal({stack: {id: modalId, children: [{component}]}});
 }
 
-/** A second tap while a screen is sliding in must not open it twice. */
+/** Quick taps on two rows both count, but only one screen may slide in. */
 function openOnce({flags}: ScreenScope, open: () => Promise<unknown>): void {
     if (!flags.isOpening) {
         flags.isOpening = true;

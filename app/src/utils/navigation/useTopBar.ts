@@ -1,5 +1,6 @@
 import {useEffect, useEffectEvent} from 'react';
 import {Navigation} from 'react-native-navigation';
+import {onBarPress} from './barPresses';
 import {useScreenScope} from './context';
 import {barIcons} from './icons';
 import {barButtonStyle} from './options';
@@ -18,10 +19,12 @@ interface TopBar {
     buttons?: TopBarButton[];
 }
 
-const buttonId = (title: string): string => `action:${title}`;
+const ACTION = 'action:';
+const buttonId = (title: string): string => ACTION + title;
 
 export function useTopBar({title, buttons = []}: TopBar): void {
-    const {componentId} = useScreenScope();
+    const scope = useScreenScope();
+    const {componentId} = scope;
 
     const draw = useEffectEvent(() => {
         const rightButtons = buttons.map(button => ({
@@ -42,11 +45,11 @@ export function useTopBar({title, buttons = []}: TopBar): void {
 
     const press = useEffectEvent((id: string) => buttons.find(button => buttonId(button.title) === id)?.onPress());
     useEffect(() => {
-        const subscription = Navigation.events().registerNavigationButtonPressedListener(event => {
-            if (event.componentId === componentId) {
-                press(event.buttonId);
-            }
-        });
+        const subscription = onBarPress(
+            scope,
+            id => id.startsWith(ACTION),
+            id => press(id),
+        );
         return () => subscription.remove();
-    }, [componentId]);
+    }, [scope]);
 }
