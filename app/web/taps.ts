@@ -11,6 +11,8 @@ function tapOf({target, clientX: x, clientY: y, timeStamp: time}: MouseEvent): T
 
 /** Keeps the second tap of a double tap from the whole page: its bars, text boxes and date inputs too. */
 export function guardTaps(taps: TapGuard): void {
+    // Two clicks with typing between them are both meant.
+    addEventListener('input', taps.forget, {capture: true});
     // This is what would move the focus.
     addEventListener('mousedown', event => taps.isSecond(tapOf(event)) && event.preventDefault(), {capture: true});
     addEventListener(

@@ -19,6 +19,7 @@ export interface TapGuard {
     isSecond: (tap: Tap) => boolean;
     /** Whether to act on this tap. One that counts is remembered. */
     counts: (tap: Tap) => boolean;
+    forget: () => void;
 }
 
 function isSamePlace(first: Tap, second: Tap): boolean {
@@ -49,5 +50,5 @@ export function createTapGuard(now: () => number = Date.now): TapGuard {
         return true;
     }
 
-    return {isSecond, counts};
+    return {isSecond, counts, forget: () => (last = undefined)};
 }
