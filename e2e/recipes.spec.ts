@@ -2,7 +2,7 @@ import type {Page} from '@playwright/test';
 import {randomUUID} from 'node:crypto';
 import sharp from 'sharp';
 import {catalogItemIdOf} from '../core/src/items/names';
-import {expect, openTab, test} from './support';
+import {expect, openTab, pause, test} from './support';
 
 const press = (page: Page, name: string | RegExp) => page.getByRole('button', {name}).click();
 const field = (page: Page, name: string) => page.getByRole('textbox', {name, exact: true});
@@ -15,6 +15,7 @@ async function startRecipe(page: Page, name: string) {
 }
 
 async function pickFile(page: Page, buffer: Buffer) {
+    await pause(page);
     const [chooser] = await Promise.all([page.waitForEvent('filechooser'), press(page, 'Add a photo')]);
     await chooser.setFiles({name: 'photo.jpg', mimeType: 'image/jpeg', buffer});
 }
@@ -41,6 +42,7 @@ test('acceptance 7: a recipe reaches the home only while it is shared', async ({
     await press(dad, /Zorble cake/);
     await expect(dad.getByRole('button', {name: 'Save a private copy'})).toBeVisible();
     await expect(dad.getByRole('button', {name: 'Edit'})).toHaveCount(0);
+    await pause(mum);
     await mum.getByRole('switch', {name: 'Share with home'}).click();
     await expect(dad.getByText('This recipe is gone.')).toBeVisible();
     await expect(dad.getByText('Zorble cake')).toHaveCount(0);

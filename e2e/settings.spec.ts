@@ -1,9 +1,10 @@
 import type {Page} from '@playwright/test';
 import {readFile} from 'node:fs/promises';
-import {expect, openTab, test} from './support';
+import {expect, openTab, pause, test} from './support';
 
 async function press(page: Page, ...names: (string | RegExp)[]) {
     for (const name of names) {
+        await pause(page);
         await page.getByRole('button', {name}).click();
     }
 }

@@ -1,6 +1,6 @@
 import {expect, type Page} from '@playwright/test';
 import sharp from 'sharp';
-import {openTab} from '.';
+import {openTab, pause} from '.';
 import {furnish, NAMES} from './furnish';
 
 /** Called at each stop. A stop's name starts with the registered screen that it shows. */
@@ -10,6 +10,7 @@ type Name = string | RegExp;
 function guide(page: Page, look: Look) {
     async function press(...names: Name[]) {
         for (const name of names) {
+            await pause(page);
             const scope = page.locator('#root, [aria-modal]').last();
             const roles = (['button', 'radio', 'switch', 'checkbox'] as const).map(role =>
                 scope.getByRole(role, {name}),
