@@ -56,7 +56,7 @@ test('a double tap on Mark used up takes one food only', async ({server, househo
     const {x, y} = (await button(mum, 'Mark used up: Ham').boundingBox())!;
     await mum.touchscreen.tap(x + 20, y + 20);
     await mum.touchscreen.tap(x + 20, y + 20);
-    await expect(cards(mum)).toHaveText([/^Milk/]);
+    await expect(cards(mum)).toHaveText([/^🥛Milk/]);
     await expect(mum.getByRole('button', {name: /^Recently used up/})).toContainText('1');
 });
 test('a date picked in one zone is the same day in another', async ({server, household, openPhone}) => {
