@@ -112,6 +112,8 @@ describe.each([
     ['Aubergine', 'Eggplant'],
     ['Zorble', 'Zorbles'],
     ['Nan’s chutneys', 'Nan’s chutney'],
+    ["Gran's jam", 'Gran’s jam'],
+    ['Gran’s jam', "Gran's jam"],
 ])('Dad adds %s while Mum, offline, adds %s', (his, hers) => {
     const catalogItemId = catalogItemIdOf(his);
 

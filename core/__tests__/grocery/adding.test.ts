@@ -45,6 +45,8 @@ describe('adding', () => {
         ['Zorblet', 'zorblets'],
         ['aubergine', 'eggplant'],
         ['eggplants', 'aubergine'],
+        ["Gran's jam", 'Gran’s jam'],
+        ['Gran’s jam', "gran's jams"],
     ])('takes %s and %s as one item, typed or pasted', (first, second) => {
         const [typed, pasted] = [groceryHome(), groceryHome()];
         typed.add(first);
@@ -61,7 +63,8 @@ describe('adding', () => {
         ['milk\nBREAD\njam', 3],
         ['Frozen fish\n- Milk', 2],
         ['Eggs:\n- Milk', 1],
-        ['**Bread**\nbagels', 1],
+        ['**Bread**\nbagels', 2],
+        ['**Fruit**\npears', 1],
         ['# Fish\ncod', 1],
         ['Fruit & Veg\n- apples', 1],
     ])('tells the items from the headings in %j', (text, count) => {

@@ -57,6 +57,8 @@ const MEASURES = new Map<string, Measure>([
     ['pint', {kind: 'volume', size: 16 * FLUID_OUNCE, step: 0.5, spellings: 'pt,pts'}],
     ['quart', {kind: 'volume', size: 32 * FLUID_OUNCE, step: 0.5, spellings: 'qt,qts'}],
     ['gallon', {kind: 'volume', size: 128 * FLUID_OUNCE, step: 0.5, spellings: 'gal,gals'}],
+    ['TL', {kind: 'volume', size: 5, step: 0.5, spellings: 'tl,teelöffel'}],
+    ['EL', {kind: 'volume', size: 15, step: 0.5, spellings: 'el,esslöffel'}],
 ]);
 
 /** What things are counted in. The first spelling is the stored one. */
@@ -111,10 +113,13 @@ const COUNTED = [
     'tube',
 ];
 
-const ABBREVIATIONS = /^([mk]?g|oz|lb|[mcd]?l|tb?sp|fl oz)$/;
+/** Common in lists and recipes in other languages. They are kept as written, with no English plural. */
+const FOREIGN = 'becher bund cda cdta dosen flasche flaschen krm msk packung pck prise stk stück tsk'.split(' ');
+
+const ABBREVIATIONS = /^([mk]?g|oz|lb|[mcd]?l|tb?sp|fl oz|[ET]L)$/;
 
 const UNIT_BY_SPELLING = new Map(
-    [...[...MEASURES].map(([unit, {spellings}]) => `${unit},${spellings}`), ...COUNTED].flatMap(list => {
+    [...[...MEASURES].map(([unit, {spellings}]) => `${unit},${spellings}`), ...COUNTED, ...FOREIGN].flatMap(list => {
         const spellings = list.split(',');
         const unit = spellings[0] ?? list;
         return spellings.flatMap((spelling): [string, string][] => [
@@ -147,7 +152,7 @@ export function measureOf(unit: string | null): Measure | undefined {
 }
 
 export function pluralUnit(unit: string): string {
-    return knownUnit(unit) && !ABBREVIATIONS.test(unit) ? pluralize.plural(unit) : unit;
+    return knownUnit(unit) && !ABBREVIATIONS.test(unit) && !FOREIGN.includes(unit) ? pluralize.plural(unit) : unit;
 }
 
 /** Undefined unless both units measure the same thing. Not rounded, so that small amounts still add up. */

@@ -2,7 +2,7 @@ import {BUNDLED_REFERENCE} from '../reference';
 import {lazy} from '../helpers/caching';
 import {choiceOfSpelling, type ItemChoice} from './matcher';
 import {nameKeyOf} from './names';
-import {spellingAsWritten, spellingsOf} from './spellings';
+import {findSpelling, spellingAsWritten, spellingsOf} from './spellings';
 
 const choicesById = lazy(
     () =>
@@ -21,4 +21,10 @@ export function referenceItemById(id: string): ItemChoice | undefined {
 export function isReferenceName(name: string): boolean {
     const key = nameKeyOf(name);
     return spellingAsWritten(BUNDLED_REFERENCE, key)?.key === key;
+}
+
+/** True of "decaf" and "decaf coffee". */
+export function isSameReferenceItem(name: string, other: string): boolean {
+    const [first, second] = [name, other].map(each => findSpelling(BUNDLED_REFERENCE, nameKeyOf(each))?.item);
+    return first !== undefined && first === second;
 }

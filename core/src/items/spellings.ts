@@ -11,11 +11,19 @@ export interface Spelling {
     item: ReferenceItem;
 }
 
-const PUNCTUATION = /[-'’&]/;
+/** Keyboards differ in which of these they type. */
+const APOSTROPHES = "'’‘ʼ´`";
+const APOSTROPHE = new RegExp(`[${APOSTROPHES}]`, 'g');
+const PUNCTUATION = new RegExp(`[-&${APOSTROPHES}]`);
+
+export const withPlainApostrophes = (key: string): string => key.replace(APOSTROPHE, "'");
+
+const withEachApostrophe = (key: string): string[] =>
+    key.search(APOSTROPHE) < 0 ? [] : [...APOSTROPHES].map(mark => key.replace(APOSTROPHE, mark));
 
 /** "All purpose flour" is all-purpose flour, and phones type curly apostrophes. */
 function withoutPunctuation(key: string): string {
-    return key.replace(/-/g, ' ').replace(/['’]/g, '').replace(/ & /g, ' and ');
+    return key.replace(/-/g, ' ').replace(APOSTROPHE, '').replace(/ & /g, ' and ');
 }
 
 export function namesOf(item: ReferenceItem): string[] {
@@ -61,9 +69,10 @@ const everyKeyOf = oncePer((item: ReferenceItem) => namesOf(item).flatMap(name =
 /** The key, then the others for the same thing. A plural can be another: pepper is a spice, and peppers are not. */
 export function keysOfSameThing(reference: ReferenceData, key: string): readonly string[] {
     const spelling = findSpelling(reference, key);
-    return spelling
+    const keys = spelling
         ? [...numberForms(key), ...everyKeyOf(spelling.item)].filter(
               form => (spellingAsWritten(reference, form) ?? spelling).item === spelling.item,
           )
         : numberForms(key);
+    return [...keys, ...keys.flatMap(withEachApostrophe)];
 }

@@ -2,6 +2,7 @@ export * from './entryEdits';
 export * from './entryForm';
 export * from './expiry';
 export * from './lostChanges';
+export * from './readStock';
 export * from './reminderPlan';
 export * from './stock';
 export * from './stocking';

@@ -1,7 +1,5 @@
 import {DateTime} from 'luxon';
 import {addDays, type Day, daysBetween} from '../helpers/dates';
-import {withoutStamp} from '../reading/chat';
-import {linesOf} from '../reading/cleanLine';
 import {anyOf, MONTHS, WEEKDAYS} from '../reading/words';
 
 const [MONTH, WEEKDAY] = [anyOf(MONTHS), anyOf(WEEKDAYS)];
@@ -43,11 +41,9 @@ const RECENT_DAYS = 45;
 const YEAR_DAYS = 366;
 
 /** Moves each date into its item's note, so that "14 Feb" is read as neither a name nor an amount. */
-export function withDatesInBrackets(text: string): string {
+export function withDatesInBrackets(line: string): string {
     const carried = (_: string, bracket = '', date = ''): string => `${bracket} (⟨${date.replace(/,/g, '').trim()}⟩)`;
-    return linesOf(text)
-        .map(line => withoutStamp(line).replace(DATED, carried))
-        .join('\n');
+    return line.replace(DATED, carried);
 }
 
 export const withoutDates = (carrying: string): string => carrying.replace(CARRIED, '');

@@ -21,16 +21,20 @@ const SPELLED: [RegExp, number][] = [
     [/^(?:one and a half) /i, 1.5],
     [/^(?:(?:a|one)[ -])?half(?: of)?(?: an?)?[ -]/i, 0.5],
     [/^(?:(?:a|one)[ -])?quarter(?: of)?(?: an?)? /i, 0.25],
+    [/^three[ -]quarters?(?: of)?(?: an?)? /i, 0.75],
+    [/^(?:a|one)[ -]third(?: of)?(?: an?)? /i, 1 / 3],
+    [/^two[ -]thirds?(?: of)?(?: an?)? /i, 2 / 3],
     [/^(?:an? |(?=dozen\b))/i, 1],
     ...NUMBER_WORDS.map((word, index): [RegExp, number] => [new RegExp(`^${word} `, 'i'), index + 1]),
 ];
 
 const DIGITS = new RegExp(`^(${NUMBER})(?:(?: ?[-–—~] ?|-? to | or )(${NUMBER}))?`, 'i');
+const ORDINAL_ENDING = /^(?:th|rd)s?\b/i;
 const AND_A_HALF = /^ and a half\b/i;
 const TIMES = /^ ?(?:[×*]|x(?![a-z-])) ?/i;
 const DOZEN = /^ ?(?:dozen|doz|dz)\b\.?/i;
 const SIZE_WORDS = new RegExp(`^ ((?:(?:very|extra) )?${SIZE})(?= )`, 'i');
-const UNIT_WORD = /^(?:[ -]|[,;] ?)?((?:fl\.? ?|fluid )?[a-z]+(?:\(e?s\))?)\.?(?=$|[ ,;:/()+×]|\d)/i;
+const UNIT_WORD = /^(?:[ -]|[,;] ?)?((?:fl\.? ?|fluid )?[a-zöü]+(?:\(e?s\))?)\.?(?=$|[ ,;:/()+×]|\d)/i;
 const LENGTH = new RegExp(`^(?:[ -]?${anyOf('inch inches cm')}\\b|["”])`, 'i');
 
 /** Units that also begin names (strip steaks, pot noodles), so that "2 strip" is not "2 strips". */
@@ -43,7 +47,7 @@ const SPOON_LETTERS = new Map([
     ['T', 'tbsp'],
     ['t', 'tsp'],
 ]);
-const LETTER_OF_A_NAME = /^ ?(?:t (?:bone|shirt)|c (?:batter|cell|size))/i;
+const LETTER_OF_A_NAME = /^ ?(?:t (?:bone|shirt)|c (?:batter|cell|size)|el paso)/i;
 
 function takeUnit(text: string, quantity: number): {unit: string; rest: string} | undefined {
     const [taken = '', word = ''] = UNIT_WORD.exec(text) ?? [];
@@ -65,7 +69,8 @@ function valueBefore(number: string, following: string): number {
 function takeNumber(text: string): {quantity: number; notes: string[]; rest: string} | undefined {
     const [digits, low, high] = DIGITS.exec(text) ?? [];
     if (digits && low) {
-        const rest = text.slice(digits.length);
+        const following = text.slice(digits.length);
+        const rest = /^\d+$/.test(digits) ? following : following.replace(ORDINAL_ENDING, '');
         if (AND_A_HALF.test(rest)) {
             return {quantity: numberValue(low) + 0.5, notes: [], rest: rest.replace(AND_A_HALF, '')};
         }
@@ -154,3 +159,6 @@ export function takeAmount(text: string): Amount | undefined {
     const amount = {...count, ...taken, notes};
     return measureOf(taken.unit) ? withSecondMeasure(amount) : amount;
 }
+
+/** True of "2 kg" and "3 packs". */
+export const isOnlyAmount = (text: string): boolean => takeAmount(text)?.rest.trim() === '';

@@ -7,20 +7,24 @@ const STRAY_JOINER = /(^|[\s -~])[\u200c\u200d]+/g;
 const BULLET = '[-–—−*+>·•‣⁃∙\\u2190-\\u21ff\\u25a0-\\u27bf\\u2b00-\\u2bff\\uf0a7\\uf0b7]\\ufe0f?';
 const EMOJI = '[\\ud83c-\\ud83e][\\udc00-\\udfff]\\ufe0f?';
 const CHECK_BOX = '\\[\\s?[xX✓✔]?\\s?\\]|\\(\\s?\\)';
-const NUMBERING = '\\d{1,3}(?:\\)|\\.(?=[^\\d]))|[a-z]\\)\\s|o\\t';
+const NUMBERING = '\\d\\ufe0f?\\u20e3|\\d{1,3}(?:\\)|\\.(?=[^\\d]))|[a-z]\\)\\s|o\\t';
 const MARKERS = new RegExp(`^(?:(?:${BULLET}|${CHECK_BOX}|${NUMBERING})\\s*|(?:${EMOJI})+\\s*(?=\\w)){1,6}`);
 
 const CLOSING_EMOJI = new RegExp(`(\\w) ?(?:${EMOJI}){1,4}$`);
 
 const LINE_ENDING = /\r\n|[\n\v\f\r\u0085\u2028\u2029]/;
 const TICK = '(?:[✓✔✅☑☒]\\ufe0f?|\\[[xX✓✔]\\])';
-const CLOSING_TICK = new RegExp(` ?(?:${TICK}|\\((?:done|got it|bought)\\)|- (?:done|got it|bought))$`, 'i');
+const DONE = '(?:done|bought|got (?:it|them|some)|already (?:have|got)(?: it| them| some)?)';
+const CLOSING_TICK = new RegExp(` ?(?:${TICK}|\\(${DONE}\\)|- ${DONE})$`, 'i');
 const EMPTY_BOX = '(?:[☐□▢◻⬜]\\ufe0f?|\\[ ?\\])';
 const opening = (box: string): RegExp => new RegExp(`^(?:(?:[-*•]|${NUMBERING}) ?)?${box}`);
 const [OPENING_TICK, OPENING_EMPTY_BOX] = [opening(TICK), opening(EMPTY_BOX)];
 const BEFORE_A_BOX = new RegExp(`([^-*•.) ]) (?=(?:${TICK}|${EMPTY_BOX}) ?\\w)`, 'g');
 const STRUCK_OUT = /^((?:[-*•] )?)~~?([^~]+)~~?$/;
 const STROKES = /\u0336/g;
+const EMPHASIS = /^(_{1,2})([^_]+)\1(:?)$/;
+
+const hasStrokes = (text: string): boolean => text.search(STROKES) >= 0;
 
 function withoutInvisibles(text: string): string {
     return text.replace(INVISIBLE, '').replace(STRAY_JOINER, '$1').normalize('NFC').trim();
@@ -34,14 +38,27 @@ export const opensWithTick = (line: string): boolean => OPENING_TICK.test(line);
 
 export const opensWithEmptyBox = (line: string): boolean => OPENING_EMPTY_BOX.test(line);
 
-/** Struck out, or ticked at its end. Unlike an opening tick, these are never bullets. */
-export const isCrossedOff = (text: string): boolean => CLOSING_TICK.test(text) || STRUCK_OUT.test(text);
+export const isStruckOut = (text: string): boolean => STRUCK_OUT.test(text) || hasStrokes(text);
 
-export function withoutStruckWords(line: string): string {
-    return line
-        .split(' ')
-        .filter(word => word.search(STROKES) < 0)
-        .join(' ');
+/** Struck out, or ticked at its end. Unlike an opening tick, these are never bullets. */
+export const isCrossedOff = (text: string): boolean => CLOSING_TICK.test(text) || isStruckOut(text);
+
+/** Parts the words that are struck through from those that stand. */
+export function splitAtStrokes(line: string): string[] {
+    if (!hasStrokes(line)) {
+        return [line];
+    }
+    const runs: string[][] = [];
+    let wasStruck: boolean | undefined;
+    for (const word of line.split(' ')) {
+        const isStruck = hasStrokes(word) || (MARKERS.test(word) && cleanLine(word) === '' ? wasStruck : false);
+        if (runs.length === 0 || (wasStruck !== undefined && isStruck !== wasStruck)) {
+            runs.push([]);
+        }
+        runs.at(-1)?.push(word);
+        wasStruck = isStruck;
+    }
+    return runs.map(words => words.join(' ').trim());
 }
 
 /** "☑ milk ☐ eggs" is a check list that has lost its line breaks. */
@@ -59,6 +76,7 @@ export function cleanLine(text: string): string {
         .replace(STROKES, '')
         .replace(STRUCK_OUT, '$1$2')
         .replace(MARKERS, '')
+        .replace(EMPHASIS, '$2$3')
         .replace(CLOSING_TICK, '')
         .replace(CLOSING_EMOJI, '$1')
         .split('\t')

@@ -24,7 +24,10 @@ const NEVER_COUNTED = new RegExp(
 /** These describe one thing (5 spice powder, 4 cheese pizza) and count several (4 cheese rolls). */
 const KINDS_IN_A_MIX = /^ (?:(?:spice|grain)\b|(?:bean|berry|cheese|herb|meat|pepper|seed) [a-z])/i;
 
-const HOLDER = anyOf('bag bottle bunch can carton jar knob loaf pack packet pkt pot punnet sachet sprig tin tub');
+const HOLDER = anyOf(`
+    bag bottle bunch can carton jar knob loaf pack packet pkt pot punnet sachet sprig tin tub
+    gallon gal quart pint litre liter kilo kg pound lb ounce tablespoon tbsp teaspoon tsp
+`);
 /** A box or a clove needs its size, since a box grater and clove oil are names. */
 const HELD = new RegExp(`^(?!box|clove)(${SIZE} )?(${HOLDER}|box|clove) ([^,(]+)`, 'i');
 
@@ -78,7 +81,7 @@ function takeLeading(text: string, isKnownName: IsKnownName): Draft | undefined 
         : {name, quantity, unit, notes};
 }
 
-/** "bag of rice" is one bag, and "small pack basil" one pack. "Tin foil" and "bottle brush" are names. */
+/** "bag of rice", "gallon milk" and "small pack basil" are one each. "Tin foil" and "bottle brush" are names. */
 function startsWithOneUnit(text: string, isKnownName: IsKnownName): boolean {
     const {unit = null, rest = ''} = (takeAmount(text) ? undefined : takeAmount(`1 ${text}`)) ?? {};
     if (unit === null || rest.startsWith(' of ')) {

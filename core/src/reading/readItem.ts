@@ -1,10 +1,12 @@
 import {NUMBER, numberValue} from '../amounts/numbers';
 import {roundQuantity} from '../amounts/quantities';
 import {canonicalUnit} from '../amounts/units';
+import {isReferenceName} from '../items/bundledItems';
+import {takeAmount} from './amount';
 import {cleanLine} from './cleanLine';
-import type {Draft, IsKnownName, ReadItem} from './item';
+import {type Draft, type IsKnownName, type ReadItem, withNotes} from './item';
 import {readLeadingAmount} from './leadingAmount';
-import {cutRemarks, takeBrackets} from './remarks';
+import {cutRemarks, REMARK_LABEL, takeBrackets} from './remarks';
 import {readTrailingAmount} from './trailingAmount';
 
 /** Far past the longest name and note together. Longer text is not taken apart, so its cost stays linear. */
@@ -12,7 +14,7 @@ const MAX_LINE_LENGTH = 1000;
 
 /** A name in curly quotes is taken as it stands: “Salt, coarse” × 2 kg (note). */
 const QUOTED = new RegExp(`^“(.+?)”(?: ×(?: (${NUMBER})(?= |$))?(?: ([^(]+?))?)?(?: \\((.+)\\))?$`);
-const LABEL = /^(optional|garnish|topping|to serve|for [^:]{1,30}): (?=\S)/i;
+const LABEL = new RegExp(`^(${REMARK_LABEL}): (?=\\S)`, 'i');
 
 function readQuoted(line: string): ReadItem | undefined {
     const [, name, number, unit = null, note = null] = QUOTED.exec(line) ?? [];
@@ -37,27 +39,42 @@ function withRemarksAsNotes(draft: Draft, isKnownName: IsKnownName): Draft {
     return {...draft, name, notes: [...draft.notes, ...inside, ...remarks]};
 }
 
+function takenApart(line: string, isKnownName: IsKnownName): ReadItem {
+    const [labelled = '', label = ''] = LABEL.exec(line) ?? [];
+    const leading = readLeadingAmount(line.slice(labelled.length), isKnownName);
+    const {name, quantity, unit, notes} = readTrailingAmount(withRemarksAsNotes(leading, isKnownName), isKnownName);
+    // An amount too small to store stays as typed, so that it is refused and not saved as 0.
+    return withNotes(
+        {name: name.trim(), quantity: quantity && (roundQuantity(quantity) || quantity), unit, note: null},
+        [label, ...notes],
+    );
+}
+
+/** A home may have an item called "2 l milk" or "eggs x6". That is still an amount, where "7 spice" is a name. */
+function amountInKnownName(line: string, isKnownName: IsKnownName): ReadItem | undefined {
+    if (!(/\d/.test(line) || takeAmount(line)) || isReferenceName(line)) {
+        return undefined;
+    }
+    const item = takenApart(line, name => name !== line && isKnownName(name));
+    const isAmount = item.quantity !== null && item.name !== '' && (item.unit !== null || isKnownName(item.name));
+    return isAmount ? item : undefined;
+}
+
 /**
- * Reads one line as people type it, finished or not. Words cut from the name go to the note, and nothing is shortened
- * or clamped: `problemWithItem` says whether the result can be added. A known name is never taken apart.
+ * Reads one item as people type it, finished or not. Words cut from the name go to the note, and nothing is shortened
+ * or clamped: `itemProblem` says whether the result can be added.
  */
 export function readItem(text: string, isKnownName: IsKnownName): ReadItem {
     const line = cleanLine(text);
     const isKnown: IsKnownName = name => name !== '' && isKnownName(name);
-    if (line.length > MAX_LINE_LENGTH || isKnown(line)) {
-        return {name: line, quantity: null, unit: null, note: null};
+    const onlyName = {name: line, quantity: null, unit: null, note: null};
+    if (line.length > MAX_LINE_LENGTH) {
+        return onlyName;
     }
-    const quoted = readQuoted(line);
-    if (quoted) {
-        return quoted;
-    }
-    const [labelled = '', label = ''] = LABEL.exec(line) ?? [];
-    const leading = readLeadingAmount(line.slice(labelled.length), isKnown);
-    const {name, quantity, unit, notes} = readTrailingAmount(withRemarksAsNotes(leading, isKnown), isKnown);
-    const note = [label, ...notes]
-        .map(each => each.trim())
-        .filter(Boolean)
-        .join(', ');
-    // An amount too small to store stays as typed, so that it is refused and not saved as 0.
-    return {name: name.trim(), quantity: quantity && (roundQuantity(quantity) || quantity), unit, note: note || null};
+    return isKnown(line)
+        ? (amountInKnownName(line, isKnown) ?? onlyName)
+        : (readQuoted(line) ?? takenApart(line, isKnown));
 }
+
+export const isKnownItem = (text: string, isKnownName: IsKnownName): boolean =>
+    isKnownName(readItem(text, isKnownName).name);

@@ -9,6 +9,7 @@ const PURPOSE = anyOf(`
 const REMARK_OPENING = [
     `for ${PURPOSE}\\b`,
     'for the (?!cat|dog)',
+    '(?:@ ?)?[£$€]\\d',
     `to ${anyOf('taste serve garnish decorate finish cover coat dust drizzle sprinkle top')}\\b`,
     `(?:as|if) ${anyOf('needed desired required necessary available possible using they on you cheap')}\\b`,
     '(?:or|plus|and|from|about) (?:about )?[\\d½¼¾⅓⅔]+[ /]',
@@ -16,6 +17,8 @@ const REMARK_OPENING = [
     '(?:optional|preferably|such as|(?:at )?room temperature|of (?:your )?choice|see note|recipe follows)\\b',
     `(?:${MANNER} )*${PREPARED}(?=$|,| \\(| (?:and|in|into|with|to|of|for|on|at|until|lengthwise|crosswise|fine|finely|thin|thinly|over|through|up|well)\\b)`,
 ];
+/** Before a colon, these say something of the items after it. */
+export const REMARK_LABEL = '(?:optional|garnish|topping|to serve|for [^:]{1,30})';
 const SEPARATOR = '[,;]| [-–—|=]+ |[—=]|: ?|\\. (?=[a-z]{2})';
 const CUT = new RegExp(`(${SEPARATOR})| (?=${REMARK_OPENING.join('|')})`, 'gi');
 
@@ -68,3 +71,11 @@ export function cutRemarks(text: string, isKnownName: IsKnownName): string[] {
     }
     return cutAlternative(text, isKnownName);
 }
+
+const REMARK = new RegExp(
+    `^(?:${REMARK_OPENING.join('|')}|${anyOf('no not if any for but or with without from only either')}\\b|.*\\b(?:free|ones?)$)`,
+    'i',
+);
+
+/** True of "if cheap", "thinly sliced" and "the big ones": words about the item before them. */
+export const isRemark = (text: string): boolean => onlyDescribes(text) || REMARK.test(text);

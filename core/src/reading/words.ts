@@ -41,7 +41,9 @@ export function onlyDescribes(text: string): boolean {
 
 /** "13 gallon trash bags" says what each one holds, not how much to buy. */
 export function isCapacity(unit: string | null, name: string): boolean {
-    return measureOf(unit)?.kind === 'volume' && / (?:bags|liners|filters|containers|cups|bin|bucket)$/i.test(name);
+    return (
+        measureOf(unit)?.kind === 'volume' && / (?:bags|liners|filters|containers|cups|glasses|bin|bucket)$/i.test(name)
+    );
 }
 
 export function endsInPlural(text: string): boolean {

@@ -1,9 +1,9 @@
 import fc from 'fast-check';
 import {describe, expect, test} from 'vitest';
-import {COMMON_UNITS, formatAmount} from '../src/amounts';
-import {createItemIndex} from '../src/items';
-import {problemWithItem, readItem, readItemLines, readItemsToBuy, writeItem} from '../src/reading';
-import {BUNDLED_REFERENCE} from '../src/reference';
+import {COMMON_UNITS, formatAmount} from '../../src/amounts';
+import {createItemIndex} from '../../src/items';
+import {problemWithItem, readItem, readItemLines, readItemsToBuy, writeItem} from '../../src/reading';
+import {BUNDLED_REFERENCE} from '../../src/reference';
 
 const index = createItemIndex(BUNDLED_REFERENCE);
 const isKnown = name => Boolean(index.match(name));
@@ -50,6 +50,14 @@ describe('one line, as name|quantity|unit|note', () => {
         ['small pack basil', 'basil|1|pack|small'],
         ['large bunch flat-leaf parsley, chopped', 'flat-leaf parsley|1|bunch|large, chopped'],
         ['jar pesto', 'pesto|1|jar'],
+        ['gallon milk', 'milk|1|gallon'],
+        ['lb ground beef', 'ground beef|1|lb'],
+        ['2 EL Zucker', 'Zucker|2|EL'],
+        ['1 Bund Petersilie', 'Petersilie|1|bund'],
+        ['2 El Paso kits', 'El Paso kits|2'],
+        ['1/8th teaspoon pepper', 'pepper|0.13|tsp'],
+        ['two thirds of a cup milk', 'milk|0.67|cup'],
+        ['milk £1.20', 'milk|||£1.20'],
         ['2', '|2'],
         ['2 kg ', '|2|kg'],
         ['2 kg flo', 'flo|2|kg'],
@@ -84,6 +92,8 @@ describe('one line, as name|quantity|unit|note', () => {
         'tin foil trays',
         'large tin foil',
         'clove oil',
+        'pound cake',
+        'pint glasses',
         'Tub & Tile cleaner',
     ])('%j stays a name, known or not', name => {
         expect(summary(read(name))).toBe(name);
