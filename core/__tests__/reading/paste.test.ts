@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import {describe, expect, test} from 'vitest';
-import {formatAmount, itemsOffered, needsPreview, readItem, readPaste, readStockLines} from '../../src';
+import {formatAmount, itemsOffered, needsPreview, readItem, readPaste, readStockLines, writeItem} from '../../src';
 import {homeWith} from '../items/homes';
 
 const index = homeWith();
@@ -94,6 +94,16 @@ test.each([
     expect(needsPreview(read(text))).toBe(false);
 });
 
+test.each([
+    ['Milk bread eggs', null],
+    ['Milk and a loaf', null],
+    ['For the cat litter', null],
+    ['Apples', 'got it'],
+])('a shared list that holds %j, noted %j, pastes back as it was', (name, note) => {
+    const item = {name, quantity: null, unit: null, note};
+    expect(read(`Food:\n- ${writeItem(item)}\n- Ham`)).toMatchObject({entries: [{}, {item}, {}], isDoubtful: false});
+});
+
 test('a long paste is previewed, however tidy', () => {
     expect([12, 13].map(count => needsPreview(read('milk\n'.repeat(count))))).toEqual([false, true]);
 });
@@ -173,7 +183,7 @@ describe('whatever is pasted', () => {
     });
 
     test('a reading that is not doubtful keeps every word in its items', () => {
-        const UNDERSTOOD = /^(?:and|x|kg)$/;
+        const UNDERSTOOD = /^(?:and|x|kg|Qty)$/;
         fc.assert(
             fc.property(pastes, text => {
                 const {entries, isDoubtful} = read(text);

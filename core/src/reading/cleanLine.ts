@@ -26,6 +26,10 @@ const EMPHASIS = /^(_{1,2})([^_]+)\1(:?)$/;
 
 const hasStrokes = (text: string): boolean => text.search(STROKES) >= 0;
 
+/** After a name in curly quotes, "(done)" is the note. */
+const keptIfNote = (tick: string, _at: number, text: string): string =>
+    tick.endsWith(')') && text.includes('”') ? tick : '';
+
 function withoutInvisibles(text: string): string {
     return text.replace(INVISIBLE, '').replace(STRAY_JOINER, '$1').normalize('NFC').trim();
 }
@@ -41,7 +45,8 @@ export const opensWithEmptyBox = (line: string): boolean => OPENING_EMPTY_BOX.te
 export const isStruckOut = (text: string): boolean => STRUCK_OUT.test(text) || hasStrokes(text);
 
 /** Struck out, or ticked at its end. Unlike an opening tick, these are never bullets. */
-export const isCrossedOff = (text: string): boolean => CLOSING_TICK.test(text) || isStruckOut(text);
+export const isCrossedOff = (text: string): boolean =>
+    text.replace(CLOSING_TICK, keptIfNote) !== text || isStruckOut(text);
 
 /** Parts the words that are struck through from those that stand. */
 export function splitAtStrokes(line: string): string[] {
@@ -77,7 +82,7 @@ export function cleanLine(text: string): string {
         .replace(STRUCK_OUT, '$1$2')
         .replace(MARKERS, '')
         .replace(EMPHASIS, '$2$3')
-        .replace(CLOSING_TICK, '')
+        .replace(CLOSING_TICK, keptIfNote)
         .replace(CLOSING_EMOJI, '$1')
         .split('\t')
         .map(cell => cell.replace(/\s+/g, ' ').trim())
