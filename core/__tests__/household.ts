@@ -1,6 +1,6 @@
 import {
     type Actor,
-    BatchMemory,
+    Batch,
     createHome,
     createInvite,
     Draft,
@@ -9,8 +9,9 @@ import {
     newId,
     newUser,
     NO_ROWS,
+    parseEdit,
+    prepareAction,
     readerOf,
-    runChange,
     withUpdates,
 } from '../src';
 
@@ -21,6 +22,7 @@ export const CODE = 'ABCD2345';
 export function household(start = `${TODAY}T12:00:00.000Z`) {
     const [id, mum, dad, gran] = [newId(), newId(), newId(), newId()];
     let time = Date.parse(start);
+    const authorOf = userId => ({userId, homeId: id, now: new Date((time += 1000)).toISOString()});
     const home = {
         id,
         mum,
@@ -35,22 +37,21 @@ export function household(start = `${TODAY}T12:00:00.000Z`) {
         },
         /** Each change is made in this home, a second after the last. */
         send(edit: Edit, userId = mum) {
-            const author = {userId, homeId: id, now: new Date((time += 1000)).toISOString()};
-            const {result, writes} = runChange(readerOf(home.rows), author, {...edit, id: newId()}, new BatchMemory());
+            const {results, writes} = new Batch(parseEdit).run(readerOf(home.rows), authorOf(userId), [
+                {...edit, id: newId()},
+            ]);
             home.rows = withUpdates(home.rows, writes);
-            return result;
+            return results[0]!;
         },
-        /** Sends edits that must apply, and returns the last one's change id. */
+        /** Does one action that must apply, as a phone that is up to date. Returns its last change's id, and its undo. */
         apply(edits: Edit[], userId = mum) {
-            let changeId = '';
-            for (const edit of edits) {
-                const result = home.send(edit, userId);
-                if (result.status !== 'applied') {
-                    throw new Error(result.reason ?? result.status);
-                }
-                changeId = result.id;
+            const phone = {confirmed: home.rows, visible: home.rows, pendingIds: new Set<string>()};
+            const {changes, writes, undo, setbacks} = prepareAction(phone, authorOf(userId), edits);
+            if (setbacks[0]) {
+                throw new Error(setbacks[0].result.reason ?? setbacks[0].result.status);
             }
-            return changeId;
+            home.rows = withUpdates(home.rows, writes);
+            return {id: changes.at(-1)?.id, undo};
         },
     };
     for (const [name, userId] of Object.entries({mum, dad, gran})) {

@@ -63,6 +63,7 @@ const EXPECTED = {
     'POST /homes/join': [200, 200, 409],
     'POST /home/leave': [409, 200, 409],
     'POST /home/transfer': [200, 403, 404],
+    'PUT /home/time-zone': [200, 200, 200],
     'DELETE /home': [200, 403, 200],
     'POST /home/invites': [200, 403, 200],
     'DELETE /home/invites/{code}': [200, 403, 404],

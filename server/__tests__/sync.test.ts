@@ -1,3 +1,4 @@
+import {REVISION} from '@kitchen/core';
 import {cleanUp} from '../src/cleanUp';
 import {DAY} from '../src/time';
 import {expect, test} from 'vitest';
@@ -20,7 +21,14 @@ test('an add wakes a waiting phone, and a tick stocks the kitchen', async () => 
 test('a wait with no news ends with the same cursor and no rows', async () => {
     const {owner} = await (await startServer()).household();
     const {cursor} = await owner.page();
-    expect(await owner.page(0.05)).toEqual({cursor, reset: false, more: false, rows: {}, removed: {}});
+    expect(await owner.page(0.05)).toEqual({
+        revision: REVISION,
+        cursor,
+        reset: false,
+        more: false,
+        rows: {},
+        removed: {},
+    });
 });
 
 test('a change takes effect once, however it is repeated, also across a restart', async () => {

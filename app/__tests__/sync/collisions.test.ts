@@ -1,8 +1,7 @@
-import {takeBackEdits} from '@kitchen/core';
 import {expect, test} from 'vitest';
 import {callServer, selectHome, selectStage} from '../../src/store';
 import {HOUR, pass, SECOND, skip} from './support/clock';
-import {add, deleteLine, editLine, insert, tick, today, undoAdd, undoDelete, untick, update} from './support/edits';
+import {add, deleteLine, editLine, insert, tick, today, update} from './support/edits';
 import {eachTestWithHome} from './support/household';
 import {RealServer} from './support/RealServer';
 
@@ -13,8 +12,9 @@ eachTestWithHome(RealServer.start, (_server, ...phones) => ([mum, dad] = phones)
 
 /** Mum adds these, and then loses her signal. */
 async function offlineAfter(...adds) {
-    await mum.do(adds.flat());
+    const added = await mum.do(adds.flat());
     await mum.setConnected(false);
+    return added;
 }
 
 async function reconnect() {
@@ -27,7 +27,9 @@ async function reconnect() {
 
 test('an edit of a deleted line is reported, and the tick and the add around it apply', async () => {
     await offlineAfter(add('Milk'), add('Bread'));
-    await mum.do([...tick(mum.lineOf('Milk')), ...editLine(mum.lineOf('Bread'), {quantity: 2}), ...add('Rice')]);
+    await mum.do(tick(mum.lineOf('Milk')));
+    await mum.do(editLine(mum.lineOf('Bread'), {quantity: 2}));
+    await mum.do(add('Rice'));
     await dad.do(deleteLine(dad.lineOf('Bread')));
     await reconnect();
     expect([dad.entries.length, dad.openLines]).toEqual([1, [dad.lineOf('Rice')]]);
@@ -76,37 +78,36 @@ test('nobody conflicts with their own earlier changes', async () => {
 
 test.each([
     ['deleting', deleteLine],
-    ['undoing', line => undoAdd(line, line)],
+    ['undoing', (_line, {undo}) => undo],
 ])('%s an offline add leaves the milk that another member added unseen', async (_how, takeOff) => {
     await mum.setConnected(false);
     await dad.do(add('Milk', {quantity: 3}));
-    await mum.do(add('Milk', {quantity: 1}));
-    await mum.do(takeOff(mum.lineOf('Milk')));
+    const added = await mum.do(add('Milk', {quantity: 1}));
+    await mum.do(takeOff(mum.lineOf('Milk'), added));
     await reconnect();
     expect(dad.openLines).toMatchObject([{quantity: 3}]);
 });
 
-test('a tick of a line that has grown gets the toast, and both purchases reach the kitchen', async () => {
+test('a tick of a line that has grown says what is still wanted, and both purchases reach the kitchen', async () => {
     await offlineAfter(add('Milk', {quantity: 1}));
     const firstDay = today();
     await mum.do(tick(mum.lineOf('Milk')));
     await dad.do(editLine(dad.lineOf('Milk'), {quantity: 3}));
     await reconnect();
-    expect(mum.notices).toEqual([toast('Milk')]);
+    expect(mum.notices).toEqual(['Still wanted: 2 Milk']);
     skip(72 * HOUR);
     await dad.do(tick(dad.lineOf('Milk')));
     expect(mum.entries).toMatchObject([
         {amount: 1, boughtAt: firstDay},
-        {amount: 3, boughtAt: today()},
+        {amount: 2, boughtAt: today()},
     ]);
 });
 
 test('a line that two people delete and bring back is there once', async () => {
     await offlineAfter(add('Milk', {quantity: 2}));
     for (const phone of [mum, dad]) {
-        const milk = phone.lineOf('Milk');
-        await phone.do(deleteLine(milk));
-        await phone.do(undoDelete(milk));
+        const {undo} = await phone.do(deleteLine(phone.lineOf('Milk')));
+        await phone.do(undo);
     }
     await reconnect();
     expect(dad.openLines).toMatchObject([{quantity: 2}]);
@@ -115,9 +116,9 @@ test('a line that two people delete and bring back is there once', async () => {
 test('an edit after an untick does not overwrite a note that the untick folded in unseen', async () => {
     await offlineAfter(add('Milk'));
     const milk = mum.lineOf('Milk');
-    const tickId = await mum.do(tick(milk));
+    const {undo} = await mum.do(tick(milk));
     await mum.do(add('Milk'));
-    await mum.do(untick(milk, tickId));
+    await mum.do(undo);
     await mum.do(editLine(mum.lineOf('Milk'), {note: 'Skimmed'}));
     await dad.do(editLine(dad.lineOf('Milk'), {note: 'Whole'}));
     await reconnect();
@@ -182,11 +183,10 @@ test('an add that was folded into a line that someone bought is bought too, and 
     await dad.do(tick(dad.lineOf('Milk')));
     await mum.do([...add('Milk', {quantity: 1}), ...add('Milk', {quantity: 2})]);
     const line = mum.lineOf('Milk');
-    await mum.do(tick(line));
-    const tickId = mum.queue.at(-1).change.id;
+    const {undo} = await mum.do(tick(line));
     await reconnect();
     expect([amounts(dad), dad.openLines]).toEqual([[2, 3], []]);
-    await mum.do(untick(line, tickId));
+    await mum.do(undo);
     await reconnect();
     expect([amounts(dad), dad.lineOf('Milk').quantity]).toEqual([[2], 3]);
 });
@@ -214,16 +214,18 @@ test('a need that two phones added is one line, which either of them can buy', a
 });
 
 test('undoing an add takes nothing off a line that is now in another unit', async () => {
-    const edits = add('Rice', {quantity: 1});
-    await offlineAfter(edits);
+    const {undo} = await offlineAfter(add('Rice', {quantity: 1}));
     await dad.do(editLine(dad.lineOf('Rice'), {quantity: 500, unit: 'g'}));
-    await mum.do(takeBackEdits(mum.rows, [edits[1].payload]));
+    await mum.do(undo);
     await reconnect();
-    expect([dad.lineOf('Rice').quantity, mum.notices]).toEqual([500, [toast('Rice')]]);
+    expect([dad.lineOf('Rice').quantity, mum.notices]).toEqual([
+        500,
+        ['Undo left what someone else has changed\nRice'],
+    ]);
 });
 
 test('an edit that repeats the status of an open line is still an edit', async () => {
     await mum.do(add('Milk'));
-    await mum.do(editLine(mum.lineOf('Milk'), {status: 'open', quantity: 5}));
+    await mum.do([update('groceryItems', mum.lineOf('Milk'), {status: 'open', quantity: 5})]);
     expect(dad.lineOf('Milk').quantity).toBe(5);
 });

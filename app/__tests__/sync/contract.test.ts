@@ -1,13 +1,14 @@
 import {newId} from '@kitchen/core';
 import {afterEach, beforeEach, describe, expect, test} from 'vitest';
 import {finish, pass, SECOND, simulateClock} from './support/clock';
-import {add, deleteLine, editLine, insert, tick, today, untick, update} from './support/edits';
+import {add, deleteLine, editLine, insert, tick, today, update} from './support/edits';
 import {RealServer} from './support/RealServer';
 import {StandIn} from './support/StandIn';
 
 simulateClock();
 
 const asChanges = edits => edits.map(edit => ({...edit, id: newId(), createdAt: new Date().toISOString()}));
+const untick = (line, tickId) => [update('groceryItems', line, {status: 'open', tickId})];
 const statusesOf = ({body}) => body.results.map(({status}) => status);
 
 describe.each([
@@ -127,7 +128,7 @@ describe.each([
         expect(lines.map(({quantity, unit}) => `${quantity} ${unit}`).sort()).toEqual(['2 l', '2 null']);
     });
 
-    test('stocks a line once for two shoppers, and only the first can undo it', async () => {
+    test('stocks a line once for two shoppers, until both have undone it', async () => {
         const milk = await addMilk();
         const [first, second] = asChanges([...tick(milk), ...tick(milk)]);
         await mum.send([first]);
@@ -136,6 +137,20 @@ describe.each([
         expect(await mum.rows('kitchenEntries')).toMatchObject([{amount: 1, boughtAt: today()}]);
         await mum.do(untick(milk, first.id));
         expect(await mum.rows('kitchenEntries')).toEqual([]);
+    });
+
+    test('keeps a purchase that the first of two shoppers takes back, as the second one’s', async () => {
+        const milk = await addMilk();
+        const [first, second] = asChanges([...tick(milk), ...tick(milk)]);
+        await mum.send([first]);
+        await dad.send([second]);
+        expect(statusesOf(await mum.do(untick(milk, first.id)))).toEqual(['conflict']);
+        expect(await mum.rows('kitchenEntries')).toMatchObject([{amount: 1, tickId: second.id}]);
+        await dad.do(untick(milk, second.id));
+        expect([await mum.rows('kitchenEntries'), await mum.rows('groceryItems')]).toMatchObject([
+            [],
+            [{status: 'open'}],
+        ]);
     });
 
     test('shows a recipe to the home only while it is shared', async () => {

@@ -9,6 +9,7 @@ import * as recipes from './Recipes';
 import * as settings from './Settings';
 import * as shell from './Shell';
 import {withProviders} from './Shell/withProviders';
+import * as unsaved from './Unsaved';
 
 // Metro inlines imports, so a screen's file is first run when its function here is called.
 const screens = {
@@ -19,6 +20,7 @@ const screens = {
     ...recipes.screens,
     ...planner.screens,
     ...settings.screens,
+    ...unsaved.screens,
 };
 
 declare module '../utils/navigation/screenNames' {

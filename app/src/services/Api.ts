@@ -61,6 +61,7 @@ export class Api {
     joinHome = (code: string): Promise<{home: Home}> => this.call('POST', '/homes/join', {json: {code}});
     leaveHome = (): Promise<void> => this.call('POST', '/home/leave', {json: {}});
     transferHome = (userId: string): Promise<void> => this.call('POST', '/home/transfer', {json: {userId}});
+    reportTimeZone = (timeZone: string): Promise<void> => this.call('PUT', '/home/time-zone', {json: {timeZone}});
     deleteHome = (): Promise<void> => this.call('DELETE', '/home');
     createInvite = (): Promise<{invite: Invite}> => this.call('POST', '/home/invites', {json: {}});
     revokeInvite = (code: string): Promise<void> => this.call('DELETE', `/home/invites/${encodeURIComponent(code)}`);
@@ -71,8 +72,8 @@ export class Api {
 
     sync = (since: string | undefined, wait: number): Promise<SyncPage> =>
         this.call('GET', `/sync?wait=${wait}${since ? `&since=${encodeURIComponent(since)}` : ''}`);
-    sendChanges = (request: ChangesRequest): Promise<ChangesAnswer> =>
-        this.call('POST', '/changes', {json: request, accepts: 409});
+    sendChanges = (request: ChangesRequest, extraMs = 0): Promise<ChangesAnswer> =>
+        this.call('POST', '/changes', {json: request, accepts: 409, timeout: TIMEOUT_MS + extraMs});
 
     /** Undefined when the copy with that tag is still current. */
     getReference = (etag?: string): Promise<{etag?: string; json: string} | undefined> =>

@@ -1,4 +1,4 @@
-import {recipeSchema} from '@kitchen/core';
+import type {Recipe} from '@kitchen/core';
 import {z} from 'zod';
 import {changesOnly} from './device/changesOnly';
 import type {Unsubscribe} from './device/types';
@@ -7,10 +7,16 @@ import {decode, encode, userPrefix} from './saved/format';
 
 const text = z.string();
 const photoSchema = text.nullish();
+// Only as much as a draft needs of it, so that no field which recipes gain can make a draft unreadable.
+const storedRecipe = z.looseObject({
+    id: text,
+    name: text,
+    ingredients: z.array(z.looseObject({})),
+}) as unknown as z.ZodType<Recipe>;
 const draftSchema = z.object({
     id: text,
     /** As it was when the editor opened, so that a save sends only what was edited. */
-    recipe: recipeSchema.optional(),
+    recipe: storedRecipe.optional(),
     /** The planned meal that a new recipe is for, and what it was, so that another member's swap is not undone. */
     meal: z.object({id: text, recipeId: text}).optional(),
     /** The lost edits that a save makes good. */
@@ -110,9 +116,9 @@ class DraftKeeper extends Keeper {
 
     private async load(prefix: string): Promise<void> {
         const stored = await this.storage.getMany(await this.keysUnder(prefix));
-        const drafts = Object.entries(stored).flatMap(([key, value]) => {
-            const draft = decode(value, draftSchema);
-            const photo = decode(stored[photoKey(key)], photoSchema);
+        const drafts = Object.keys(stored).flatMap(key => {
+            const draft = decode(stored, key, draftSchema);
+            const photo = decode(stored, photoKey(key), photoSchema);
             return draft && !this.held.has(draft.id) ? {...draft, typed: {...draft.typed, photo}} : [];
         });
         this.offer(prefix === this.prefix ? drafts : []);

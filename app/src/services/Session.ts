@@ -105,7 +105,7 @@ export class Session {
 
     private async readStored(): Promise<Partial<z.infer<typeof savedSession>> & {token: string | null}> {
         const [token, stored] = await Promise.all([this.device.vault.read(), this.device.storage.getMany([KEY])]);
-        return {...decode(stored[KEY], savedSession), token};
+        return {...decode(stored, KEY, savedSession), token};
     }
 
     private async forget(): Promise<void> {

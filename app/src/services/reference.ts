@@ -12,7 +12,7 @@ const savedReference = z.object({etag: z.string().optional(), reference: referen
 /** Uses the server's ingredient reference where it differs from the bundled one. */
 export async function updateReference(storage: DeviceStorage, api: Api, state: StateAccess): Promise<void> {
     try {
-        const saved = decode((await storage.getMany([KEY]))[KEY], savedReference);
+        const saved = decode(await storage.getMany([KEY]), KEY, savedReference);
         state.dispatch(statusChanged({reference: saved?.reference ?? BUNDLED_REFERENCE}));
         const fresh = await api.getReference(saved?.etag);
         if (fresh) {

@@ -6,6 +6,7 @@ import {updateReference} from '../services/reference';
 import {Saver} from '../services/saved/Saver';
 import {Session} from '../services/Session';
 import {SyncLoop} from '../services/sync/SyncLoop';
+import {timeZoneReporter} from '../services/timeZone';
 import {dataReducer, saveRetried} from './data';
 import {readClock, statusChanged, statusReducer} from './status';
 import type {AppDispatch} from './thunks';
@@ -28,7 +29,7 @@ export function createPhone(device: Device, fetchImpl: Fetch = createFetch()): P
     const state: StateAccess = {getState: () => store.getState(), dispatch: action => store.dispatch(action)};
     const saver = new Saver(device.storage, state);
     const session = new Session(device, fetchImpl, state, saver, notify);
-    const sync = new SyncLoop(state, session, saver, notify);
+    const sync = new SyncLoop(state, session, saver, notify, timeZoneReporter(state, session));
     const store: Phone['store'] = configureStore({
         reducer: {data: dataReducer, status: statusReducer},
         middleware: defaults =>

@@ -1,13 +1,19 @@
 import {
-    applyEdit,
-    type ChangeResult,
+    actionsOf,
+    Batch,
     Draft,
+    FIRST_REVISION,
+    isHomeTable,
+    isWaiting,
+    type LostEdit,
     NO_ROWS,
     type PendingChange,
     readerOf,
+    REVISION,
     type SyncPage,
     TABLES,
     type Tables,
+    upgradeRow,
     withUpdates,
     type Write,
 } from '@kitchen/core';
@@ -20,9 +26,10 @@ export interface QueuedChange {
     order: number;
 }
 
-export interface LostEdit {
-    change: PendingChange;
-    result: ChangeResult;
+/** A change that was not saved. It keeps what is needed to queue it again. */
+export interface KeptEdit extends LostEdit, Partial<Omit<QueuedChange, 'change'>> {
+    /** Of the server that answered. */
+    revision?: number;
 }
 
 /** What is kept on the device for one user. */
@@ -30,8 +37,10 @@ export interface UserData {
     /** The server's rows as of `cursor`. */
     confirmed: Tables;
     cursor?: string;
+    /** The latest revision that both sides knew when the full copy of the rows was taken. */
+    revision?: number;
     queue: readonly QueuedChange[];
-    lostEdits: readonly LostEdit[];
+    lostEdits: readonly KeptEdit[];
 }
 
 export interface DataState extends UserData {
@@ -52,18 +61,24 @@ export const changesQueued = createAction<{queued: QueuedChange[]; writes: Write
 /** Changes that another browser tab saved. */
 export const changesAdopted = createAction<QueuedChange[]>('data/changesAdopted');
 /** Rows and the changes that they settle arrive as one step, so nothing flicks back or counts twice. */
-export const synced = createAction<{pages: SyncPage[]; settledIds: string[]; lostEdits: LostEdit[]}>('data/synced');
+export const synced = createAction<{pages: SyncPage[]; settledIds: string[]; lostEdits: KeptEdit[]}>('data/synced');
 /** Marks the data as new, so that a save that failed is tried again. */
 export const saveRetried = createAction('data/saveRetried');
-export const dismissLostEdit = createAction<string>('data/dismissLostEdit');
+export const editsLost = createAction<readonly KeptEdit[]>('data/editsLost');
+export const dismissLostEdits = createAction<readonly string[]>('data/dismissLostEdits');
 
-function withPage(tables: Tables, {reset, rows, removed}: SyncPage): Tables {
+export const revisionOf = ({revision = FIRST_REVISION}: {revision?: number} = {}): number => revision;
+
+function withPage(tables: Tables, {reset, rows, removed, revision = FIRST_REVISION}: SyncPage): Tables {
     const updates = TABLES.flatMap(table => [
         ...(removed[table] ?? []).map(id => ({table, id})),
-        ...(rows[table] ?? []).map(after => ({table, id: after.id, after})),
+        ...(rows[table] ?? []).map(row => ({table, id: row.id, after: upgradeRow(table, row, revision)})),
     ]);
     return withUpdates(reset ? NO_ROWS : tables, updates);
 }
+
+const inOrder = (queue: QueuedChange[]): QueuedChange[] => queue.sort((a, b) => a.order - b.order);
+const isOfHome = ({change: {table}}: LostEdit): boolean => isHomeTable(table) || table === 'homes';
 
 function withWrites(state: DataState, writes: Write[]): DataState {
     const pendingIds =
@@ -74,10 +89,43 @@ function withWrites(state: DataState, writes: Write[]): DataState {
 function replayed(state: DataState): DataState {
     const {userId = '', confirmed, queue} = state;
     const draft = new Draft(readerOf(confirmed));
-    for (const {change, homeId} of queue) {
-        draft.include(applyEdit(draft, {userId, homeId, now: change.createdAt}, change.id, change).writes);
+    const batch = new Batch<PendingChange>(change => change);
+    for (const action of actionsOf(queue, ({change}) => change)) {
+        const [{homeId, change: first}] = action;
+        const changes = action.map(({change}) => change);
+        const outcome = batch.run(draft, {userId, homeId, now: first.createdAt}, changes);
+        batch.keep(changes, outcome);
+        draft.include(outcome.writes);
     }
     return withWrites({...state, visible: confirmed, pendingIds: NO_IDS}, draft.writes);
+}
+
+/** What an updated server may now take goes back in the queue. A home's lost edits go with the home. */
+function withLostSorted(state: DataState, revision: number, hasLeftHome: boolean): DataState {
+    const isDue = (lost: KeptEdit): boolean => isWaiting(lost) && revisionOf(lost) < revision;
+    const isKept = (lost: KeptEdit): boolean => !isDue(lost) && !(hasLeftHome && isOfHome(lost));
+    const due = state.lostEdits.filter(isDue).map(({change, homeId = null, order = 0}) => ({change, homeId, order}));
+    return state.lostEdits.every(isKept)
+        ? state
+        : {...state, lostEdits: state.lostEdits.filter(isKept), queue: inOrder([...due, ...state.queue])};
+}
+
+function withSynced(state: DataState, {pages, settledIds, lostEdits}: ReturnType<typeof synced>['payload']): DataState {
+    const settled = new Set(settledIds);
+    const revision = revisionOf(pages.at(-1));
+    const confirmed = pages.reduce(withPage, state.confirmed);
+    const [homeBefore, homeAfter] = [state.confirmed, confirmed].map(
+        rows => rows.memberships[state.userId ?? '']?.homeId,
+    );
+    const next = {
+        ...state,
+        confirmed,
+        cursor: pages.at(-1)?.cursor,
+        revision: pages.some(({reset}) => reset) ? Math.min(revision, REVISION) : state.revision,
+        queue: settled.size > 0 ? state.queue.filter(({change}) => !settled.has(change.id)) : state.queue,
+        lostEdits: lostEdits.length > 0 ? [...state.lostEdits, ...lostEdits] : state.lostEdits,
+    };
+    return replayed(withLostSorted(next, revision, homeBefore !== undefined && homeBefore !== homeAfter));
 }
 
 // A plain reducer: Immer would walk tables of thousands of rows on every tap.
@@ -92,21 +140,17 @@ export function dataReducer(state: DataState = SIGNED_OUT, action: UnknownAction
         return withWrites({...state, queue: [...state.queue, ...action.payload.queued]}, action.payload.writes);
     }
     if (changesAdopted.match(action)) {
-        return replayed({...state, queue: [...state.queue, ...action.payload].sort((a, b) => a.order - b.order)});
+        return replayed({...state, queue: inOrder([...state.queue, ...action.payload])});
     }
     if (synced.match(action)) {
-        const {pages, settledIds, lostEdits} = action.payload;
-        const settled = new Set(settledIds);
-        return replayed({
-            ...state,
-            confirmed: pages.reduce(withPage, state.confirmed),
-            cursor: pages[pages.length - 1]?.cursor,
-            queue: settled.size > 0 ? state.queue.filter(({change}) => !settled.has(change.id)) : state.queue,
-            lostEdits: lostEdits.length > 0 ? [...state.lostEdits, ...lostEdits] : state.lostEdits,
-        });
+        return withSynced(state, action.payload);
     }
-    if (dismissLostEdit.match(action)) {
-        return {...state, lostEdits: state.lostEdits.filter(({change}) => change.id !== action.payload)};
+    if (editsLost.match(action)) {
+        return {...state, lostEdits: [...state.lostEdits, ...action.payload]};
+    }
+    if (dismissLostEdits.match(action)) {
+        const dismissed = new Set(action.payload);
+        return {...state, lostEdits: state.lostEdits.filter(({change}) => !dismissed.has(change.id))};
     }
     return saveRetried.match(action) ? {...state} : state;
 }

@@ -4,7 +4,7 @@ import type {AppState} from './types';
 
 export * from './calls';
 export {createPhone, type Phone} from './createPhone';
-export {dismissLostEdit, type LostEdit} from './data';
+export {dismissLostEdits, editsLost} from './data';
 export * from './selectors';
 export * from './submit';
 export type {AppDispatch, Thunk} from './thunks';

@@ -1,15 +1,24 @@
-import {createItemIndex, type Day, type Home, rowsIn, type Tables, type User} from '@kitchen/core';
+import {
+    createItemIndex,
+    type Day,
+    type Home,
+    type Offer,
+    offersOf,
+    rowsIn,
+    type Tables,
+    type User,
+} from '@kitchen/core';
 import {createSelector, lruMemoize} from '@reduxjs/toolkit';
 import {countChanges} from '../services/sync/notices';
 import {initialsOf} from '../utils/words/initials';
-import type {LostEdit} from './data';
+import type {KeptEdit} from './data';
 import type {AppState} from './types';
 
 export const selectUserId = (state: AppState): string | undefined => state.data.userId;
 export const selectRows = (state: AppState): Tables => state.data.visible;
 export const selectConfirmedRows = (state: AppState): Tables => state.data.confirmed;
 export const selectPendingIds = (state: AppState): ReadonlySet<string> => state.data.pendingIds;
-export const selectLostEdits = (state: AppState): readonly LostEdit[] => state.data.lostEdits;
+export const selectLostEdits = (state: AppState): readonly KeptEdit[] => state.data.lostEdits;
 export const selectServer = (state: AppState): string => state.status.server;
 export const selectToday = (state: AppState): Day => state.status.today;
 export const selectTimeZoneOffset = (state: AppState): number => state.status.timeZoneOffset;
@@ -59,6 +68,17 @@ export function selectStage(state: AppState): 'starting' | 'signedOut' | 'needsH
         return selectIsOffline(state) || status.skippedHomeSetup ? 'ready' : 'starting';
     }
     return selectHasHome(state) || status.skippedHomeSetup ? 'ready' : 'needsHome';
+}
+
+const NO_OFFERS: Offer[] = [];
+const offersOnce = lruMemoize(offersOf);
+
+/** None until the rows have come, when everything would seem to have been deleted. */
+export function selectOffers(state: AppState): readonly Offer[] {
+    const {lostEdits, visible} = state.data;
+    return lostEdits.length > 0 && selectHasSynced(state)
+        ? offersOnce(lostEdits, visible, selectToday(state))
+        : NO_OFFERS;
 }
 
 export const selectItemIndex = createSelector(

@@ -1,49 +1,43 @@
-import {applyEdit, Draft, type Edit, newId, parseEdit, readerOf, Refusal, withFoldedAdds} from '@kitchen/core';
-import {CONFLICT_NOTICE, inPlainWords} from '../services/sync/notices';
-import {changesQueued, type QueuedChange} from './data';
+import {type Edit, isOfferedBack, isOutdone, prepareAction} from '@kitchen/core';
+import {describeSetbacks, inPlainWords} from '../services/sync/notices';
+import {changesQueued, editsLost} from './data';
 import {selectHome} from './selectors';
 import type {Thunk} from './thunks';
 
 export interface Submitted {
     changeIds: string[];
+    /** Submit these to take it all back. */
+    undo: Edit[];
     problem?: string;
+    /** It lost to someone else's change, and waits among the unsaved changes. */
+    isOfferedBack?: boolean;
 }
 
-const turnedDown = (reason: string): Submitted => ({changeIds: [], problem: inPlainWords(reason)});
-
-/** Shows edits at once and queues them: all of them or, if a rule objects to one, none. */
+/** Shows one action's edits at once and queues them: all of them or, if a rule objects to one, none. */
 export function submit(edits: readonly Edit[]): Thunk<Submitted> {
     return (dispatch, getState, {sync}) => {
-        const {userId = '', visible, queue, pendingIds} = getState().data;
+        const {data} = getState();
+        const {userId = '', queue} = data;
         const author = {userId, homeId: selectHome(getState())?.id ?? null, now: new Date().toISOString()};
-        const draft = new Draft(readerOf(visible));
-        // The clock keeps two browser tabs' changes in order; the count keeps it when the clock goes back.
-        const firstOrder = Math.max(Date.now(), (queue[queue.length - 1]?.order ?? 0) + 1);
-        const queued: QueuedChange[] = [];
-        try {
-            for (const edit of edits) {
-                const change = {
-                    ...withFoldedAdds(draft, parseEdit(edit), pendingIds),
-                    id: newId(),
-                    createdAt: author.now,
-                };
-                const {result, writes} = applyEdit(draft, author, change.id, change);
-                if (result.status !== 'applied') {
-                    return turnedDown(result.reason ?? CONFLICT_NOTICE);
-                }
-                draft.include(writes);
-                queued.push({change, homeId: author.homeId, order: firstOrder + queued.length});
-            }
-        } catch (error) {
-            if (error instanceof Refusal) {
-                return turnedDown(error.message);
-            }
-            throw error;
-        }
-        if (queued.length > 0) {
-            dispatch(changesQueued({queued, writes: draft.writes}));
+        const {changes, writes, undo, setbacks} = prepareAction(data, author, edits);
+        if (changes.length > 0) {
+            // The clock keeps two browser tabs' changes in order; the count keeps it when the clock goes back.
+            const firstOrder = Math.max(Date.now(), (queue.at(-1)?.order ?? 0) + 1);
+            const queued = changes.map((change, place) => ({change, homeId: author.homeId, order: firstOrder + place}));
+            dispatch(changesQueued({queued, writes}));
             sync.noticeQueue();
         }
-        return {changeIds: queued.map(({change}) => change.id)};
+        const changeIds = changes.map(({id}) => id);
+        const mistake = setbacks.find(setback => !setback.change.undoes && !isOutdone(setback));
+        if (mistake) {
+            return {changeIds, undo, problem: inPlainWords(mistake.result.reason ?? '')};
+        }
+        // One that was queued all the same is offered back when the server answers.
+        const lost = setbacks.filter(setback => isOfferedBack(setback) && !changeIds.includes(setback.change.id));
+        if (lost.length > 0) {
+            dispatch(editsLost(lost));
+        }
+        const problem = describeSetbacks(setbacks, data.visible, getState().data.visible);
+        return {changeIds, undo, problem, isOfferedBack: lost.length > 0};
     };
 }

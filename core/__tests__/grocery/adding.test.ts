@@ -1,17 +1,8 @@
 import {describe, expect, test} from 'vitest';
-import {
-    additionOfChoice,
-    cleanUpHome,
-    deleteLineEdit,
-    grocerySuggestions,
-    itemEdit,
-    takeBackEdits,
-    takeBackRounds,
-    usualItems,
-} from '../../src';
+import {additionOfChoice, cleanUpHome, deleteLineEdit, grocerySuggestions, itemEdit, usualItems} from '../../src';
 import {groceryHome} from './home';
 
-const undo = (home, {edits}) => takeBackRounds(edits).forEach(adds => home.apply(takeBackEdits(home.rows, adds)));
+const undo = (home, addition) => home.apply(addition.undo);
 const offersFor = (home, name) => grocerySuggestions(home.rows, home.index(), name);
 const namesFor = (home, name) => offersFor(home, name).suggestions.map(({choice}) => choice.name);
 
@@ -92,7 +83,7 @@ describe('adding', () => {
         ['m'.repeat(300_000), 'Add at most 1000 items at a time.'],
         ['---', 'Type the name of the item.'],
     ])('refuses text that it cannot add, and keeps it: %#', (text, problem) => {
-        expect(groceryHome().add(text)).toEqual({edits: [], names: [], rest: text, problem});
+        expect(groceryHome().add(text)).toEqual({edits: [], names: [], rest: text, problem, undo: []});
     });
 });
 

@@ -9,8 +9,7 @@ export function groceryHome() {
         sections: (today = TODAY) => grocerySections(home.rows, home.index(), today),
         add(text: string, userId?: string) {
             const addition = additionOfText(home.rows, home.index(), text);
-            home.apply(addition.edits, userId);
-            return addition;
+            return {...addition, ...home.apply(addition.edits, userId)};
         },
         open: () => [...home.sections().food, ...home.sections().nonFood],
         find: (name: string) => home.open().find(({item}) => item.name === name)!,

@@ -7,12 +7,11 @@ import {
     listAsText,
     overwritesUnseen,
     readLineForm,
-    restoreLineEdit,
     saveLineEdits,
     steppedQuantity,
     tickEdit,
     unstockEdits,
-    untickEdit,
+    untickEdits,
 } from '../../src';
 import {groceryHome, TODAY} from './home';
 
@@ -50,14 +49,14 @@ describe('undoing', () => {
         const home = groceryHome();
         home.add('6 eggs (large)', home.dad);
         const {line} = home.find('Eggs');
-        const tickId = home.tick('Eggs');
+        const tickId = home.tick('Eggs').id;
         expect(isPurchaseEdited(home.rows, tickId)).toBe(false);
 
         const [entry] = Object.values(home.rows.kitchenEntries);
         home.apply([{table: 'kitchenEntries', op: 'update', payload: {...basisOf(entry!), amount: 4}}]);
         expect(isPurchaseEdited(home.rows, tickId)).toBe(true);
 
-        home.apply([untickEdit(line, tickId)]);
+        home.apply(untickEdits(home.rows, line, tickId));
         expect(home.find('Eggs').line).toMatchObject({quantity: 6, note: 'large', addedBy: home.dad});
         expect(home.rows.kitchenEntries).toEqual({});
     });
@@ -69,23 +68,23 @@ describe('undoing', () => {
         home.apply([{table: 'groceryItems', op: 'update', payload: {...basisOf(line), note: 'cold'}}]);
         const ticks = [line, home.find('Milk').line].map(seen => tickEdit(seen, TODAY));
         const entries = [ticks, [...ticks].reverse()].map(arrivals => {
-            home.apply(arrivals);
+            arrivals.forEach(tick => home.send(tick));
             const [entry] = Object.values(home.rows.kitchenEntries);
-            home.apply([untickEdit(line, entry!.tickId!)]);
+            home.apply(untickEdits(home.rows, line, entry!.tickId!));
             return entry!;
         });
         const payload = {...basisOf(entries[0]!), tracked: true};
         expect(home.send({table: 'kitchenEntries', op: 'update', payload}).status).toBe('refused');
     });
 
-    test('a delete restores the line with its adder', () => {
+    test('a delete restores the very same line', () => {
         const home = groceryHome();
         home.add('2 l milk (cold)', home.dad);
         const {line} = home.find('Milk');
-        home.apply([deleteLineEdit(line)]);
+        const {undo} = home.apply([deleteLineEdit(line)]);
         expect(home.list()).toEqual([]);
-        home.apply([restoreLineEdit(line)]);
-        expect(home.find('Milk').line).toMatchObject({quantity: 2, unit: 'l', note: 'cold', addedBy: home.dad});
+        home.apply(undo);
+        expect(home.find('Milk').line).toEqual(line);
     });
 });
 
@@ -93,7 +92,7 @@ describe('editing', () => {
     const edits = (home, listed, form) =>
         saveLineEdits(
             home.rows,
-            listed,
+            listed.line,
             readLineForm(form).fields!,
             home.index().resolve(form.name ?? listed.item.name),
         );

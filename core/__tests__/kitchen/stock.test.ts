@@ -6,14 +6,13 @@ import {
     buyAgainEdits,
     dueForTidyUp,
     filterStock,
-    lostEntryChanges,
+    offersOf,
     readStockLines,
     saveEntryEdits,
     searchStock,
     stockingEdits,
     tickEdit,
     tidyUpEdits,
-    undoKitchenEdits,
     updateEntryEdits,
     withTracking,
 } from '../../src';
@@ -22,9 +21,8 @@ import {index, kitchenHome, names, TODAY} from './home';
 const ago = days => addDays(TODAY, -days);
 
 function applyWithUndo(home, edits) {
-    const before = home.rows();
-    home.apply(edits);
-    return () => home.apply(undoKitchenEdits(edits, before, home.rows()));
+    const {undo} = home.apply(edits);
+    return () => home.apply(undo);
 }
 
 test('the list runs from the soonest expiry to the oldest undated entry, and filters', () => {
@@ -180,17 +178,19 @@ describe('editing', () => {
     test('lost edits are joined for each entry, and dropped when the other member did the same', () => {
         const home = kitchenHome();
         const [milk, eggs] = [home.add('Milk'), home.add('Eggs')];
-        const lose = (id, entryId, fields) => ({...updateEntryEdits(home.rows(), entryId, fields)[0], id});
+        const lose = (id, entryId, fields) => ({
+            change: {...updateEntryEdits(home.rows(), entryId, fields)[0], id},
+            result: {id, status: 'conflict'},
+        });
         const lost = [
             lose('a', milk, {amount: 1}),
             lose('b', milk, {remind: true}),
             lose('c', eggs, {status: 'used_up'}),
         ];
         home.apply(updateEntryEdits(home.rows(), eggs, {status: 'used_up'}));
-        expect(lostEntryChanges(lost, home.rows().kitchenEntries)).toEqual({
-            offers: [{entry: home.entry(milk), fields: {amount: 1, remind: true}, changeIds: ['a', 'b']}],
-            moot: ['c'],
-        });
+        expect(offersOf(lost, home.rows(), TODAY)).toMatchObject([
+            {kind: 'useMine', changeIds: ['a', 'b'], edits: [{payload: {id: milk, amount: 1, remind: true}}]},
+        ]);
     });
 });
 

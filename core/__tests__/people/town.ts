@@ -22,5 +22,5 @@ export function town() {
         return home.rows.plannedMeals[id]!;
     }
 
-    return {mum, dad, gran, homeId, as, send, recipe, plan, rows: () => home.rows};
+    return {mum, dad, gran, homeId, as, send, apply: home.apply, recipe, plan, rows: () => home.rows};
 }

@@ -9,18 +9,23 @@ import {
     MEALS_PER_SLOT,
     moveMealEdit,
     newId,
-    placeOfMeal,
     planMealEdit,
     plannedMealSchema,
     removeMealEdit,
     repeatMealEdits,
-    restoreMealEdit,
+    prepareAction,
     swapMealEdit,
 } from '../../src';
 import {DINNER, planningHome, TODAY} from './home';
 
 const LUNCH = {date: TODAY, slot: 'lunch'};
 const dinnerIn = days => ({...DINNER, date: addDays(TODAY, days)});
+/** The undo that a phone which shows these rows would offer, as a client that does not say what it undoes. */
+function restoring(home, rows, meal) {
+    const author = {userId: home.mum, homeId: home.id, now: `${TODAY}T12:00:00.000Z`};
+    const [{undoes, ...edit}] = prepareAction({confirmed: rows, visible: rows}, author, [removeMealEdit(meal)]).undo;
+    return edit;
+}
 const insert = fields => ({
     table: 'plannedMeals',
     op: 'insert',
@@ -95,9 +100,10 @@ describe('placeholders', () => {
         const home = planningHome();
         home.plan('Takeout');
         const [seen] = home.meals();
+        const undo = restoring(home, home.rows, seen);
         home.send(swapMealEdit(seen, {name: 'Pizza'}), home.dad);
         home.send(removeMealEdit(seen));
-        home.send(restoreMealEdit(home.rows, seen, DINNER, TODAY));
+        home.send(undo);
         expect([home.names(), home.recipeNames()]).toEqual([['Pizza'], ['Pizza']]);
     });
 
@@ -179,15 +185,17 @@ describe('order', () => {
             const layout = () => [home.names(LUNCH), home.names()];
             for (const [which, place, index, isUndone] of steps) {
                 const meal = [...home.meals(LUNCH), ...home.meals()][which];
-                const [before, from] = [layout(), placeOfMeal(home.rows, meal)];
-                home.send(removeMealEdit(meal));
+                const before = layout();
+                const removal = home.apply([removeMealEdit(meal)]);
                 const expected = home.names(place).toSpliced(index, 0, meal.recipe.name);
-                home.send(restoreMealEdit(home.rows, meal, from, TODAY));
+                home.apply(removal.undo);
                 expect(layout()).toEqual(before);
-                home.send(moveMealEdit(home.rows, mealById(home.rows, meal.id), {...place, index}, TODAY));
+                const move = home.apply([
+                    moveMealEdit(home.rows, mealById(home.rows, meal.id), {...place, index}, TODAY),
+                ]);
                 expect(home.names(place)).toEqual(expected);
                 if (isUndone) {
-                    home.send(moveMealEdit(home.rows, mealById(home.rows, meal.id), from, TODAY));
+                    home.apply(move.undo);
                     expect(layout()).toEqual(before);
                 }
             }
@@ -210,7 +218,7 @@ test('edits from stale phones never part a meal from its placeholder, or overfil
                 () => swapMealEdit(meal, which % 2 ? {name: 'Pizza'} : {recipeId: soup}),
                 () => moveMealEdit(seen, meal, {...place, index: which % 5}, TODAY),
                 () => removeMealEdit(meal),
-                () => restoreMealEdit(seen, meal, {...place, index: 0}, TODAY),
+                () => restoring(home, seen, meal),
             ][kind];
             home.send(meal && edit ? edit() : planMealEdit({name: 'Takeout'}, place, TODAY), age ? home.dad : home.mum);
             past.push(home.rows);

@@ -14,15 +14,12 @@ import {
     readDraft,
     readIngredients,
     scaleIngredients,
-    undoNeededEdits,
 } from '../../src';
 import {TODAY, town} from '../people/town';
 
 function kitchen() {
-    const {mum, send, rows} = town();
+    const {apply, rows} = town();
     const index = () => createItemIndex(BUNDLED_REFERENCE, Object.values(rows().catalogItems));
-    const apply = edits =>
-        edits.forEach(({op, table, payload}) => expect(send(mum, op, table, payload).status).toBe('applied'));
     const read = (text: string) =>
         readDraft({...draftOf({name: 'Dish'}), ingredients: readIngredients(text, index())}).fields!
             .ingredients as never[];
@@ -166,16 +163,16 @@ describe('adding what is needed', () => {
     test('two phones that add the same recipe list it once', () => {
         const home = kitchen();
         const [first, second] = [home.needs('3 eggs'), home.needs('3 eggs')];
-        home.apply([...first.edits, ...second.edits, ...undoNeededEdits(second.edits)]);
+        home.apply(first.edits);
+        home.apply(home.apply(second.edits).undo);
         expect(home.list()).toEqual(['Eggs 3']);
     });
 
     test('undo leaves what was added since', () => {
         const home = kitchen();
-        const {edits} = home.needs('3 eggs\nsalt');
-        home.apply(edits);
+        const {undo} = home.apply(home.needs('3 eggs\nsalt').edits);
         home.apply(addToListEdits(home.rows(), home.index().resolve('eggs'), {quantity: 6}));
-        home.apply(undoNeededEdits(edits));
+        home.apply(undo);
         expect(home.list()).toEqual(['Eggs 6']);
     });
 });

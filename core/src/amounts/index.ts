@@ -1,3 +1,4 @@
 export {formatAmount, readAmount, stepAmount} from './fields';
 export * from './quantities';
-export {canonicalUnit, MAX_UNIT_LENGTH, COMMON_UNITS, convertQuantity} from './units';
+export * from './remainder';
+export {canonicalUnit, MAX_UNIT_LENGTH, COMMON_UNITS, convertQuantity, measureOf} from './units';

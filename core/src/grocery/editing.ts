@@ -1,18 +1,19 @@
 import {readAmount, stepAmount} from '../amounts';
+import {catalogEdits, itemEdit} from '../catalog';
+import type {ItemChoice} from '../items';
 import {
-    type CatalogItem,
+    basisOf,
     catalogItemSchema,
+    type Edit,
+    fieldsThatDiffer,
     type GroceryItem,
     groceryItemSchema,
-    type KitchenEntry,
-} from '../model/entities';
-import type {ItemChoice} from '../items';
-import type {Edit} from '../model/protocol';
-import {readerOf, type Tables} from '../model/rows';
-import {basisOf} from '../rules';
-import {addToListEdits} from './adding';
+    holds,
+    pick,
+    type Tables,
+} from '../model';
 import type {ListedLine} from './list';
-import {deleteLineEdit} from './shopping';
+import {shownOf} from './shopping';
 
 /** What has been typed in a line's editor. A field that was not touched is left out, and follows the line. */
 export type LineForm = Partial<Record<'name' | keyof LineFields, string>>;
@@ -46,75 +47,26 @@ export function readLineForm({quantity, ...texts}: LineForm): {fields?: LineFiel
         : {fields: parsed.data, problems};
 }
 
-const changedKeys = (line: GroceryItem, fields: LineFields): (keyof LineFields)[] =>
-    (Object.keys(fields) as (keyof LineFields)[]).filter(key => fields[key] !== line[key]);
-
 /** Whether saving would replace a value that someone else set after the editor showed `seen`. */
-export function overwritesUnseen(seen: GroceryItem, line: GroceryItem, fields: LineFields): boolean {
-    return changedKeys(line, fields).some(key => line[key] !== seen[key]);
+export function overwritesUnseen(seen: GroceryItem, line: GroceryItem, fields: Partial<GroceryItem>): boolean {
+    return !holds(line, pick(seen, Object.keys(fieldsThatDiffer(line, fields))));
 }
 
-/** The kitchen entry that buying this line made, for as long as it still has the line's amount. */
-export function entryFollowing(rows: Tables, {tickId, quantity, unit}: GroceryItem): KitchenEntry | undefined {
-    const entries = tickId ? readerOf(rows).where('kitchenEntries', 'tickId', tickId) : [];
-    return entries.find(entry => entry.amount === quantity && entry.unit === unit);
-}
-
-function lineEdits(rows: Tables, line: GroceryItem, fields: LineFields): Edit[] {
-    const changed = changedKeys(line, fields);
-    const entry = changed.some(key => key !== 'note') ? entryFollowing(rows, line) : undefined;
-    const {quantity: amount, unit} = {...line, ...fields};
-    const edits: Edit[] = [{table: 'groceryItems', op: 'update', payload: {...basisOf(line), ...fields}}];
-    if (entry) {
-        edits.push({table: 'kitchenEntries', op: 'update', payload: {...basisOf(entry), amount, unit}});
-    }
-    return changed.length > 0 ? edits : [];
-}
-
-/** How many lines and kitchen entries the home has of an item. */
-export function timesUsed(rows: Tables, itemId: string): number {
-    const reader = readerOf(rows);
-    const lines = reader.where('groceryItems', 'catalogItemId', itemId);
-    return lines.length + reader.where('kitchenEntries', 'catalogItemId', itemId).length;
-}
-
-/** As a restoring add, the new line keeps its adder, and is made only if the old one went. */
-function renameEdits(rows: Tables, {line, item}: ListedLine, fields: LineFields, choice: ItemChoice): Edit[] {
-    const wasTypo = item.source === 'custom' && timesUsed(rows, item.id) === 1;
-    return [
-        deleteLineEdit(line),
-        ...addToListEdits(rows, choice, {...line, ...fields, restores: line.id}),
-        ...(wasTypo ? [itemEdit(item, {hidden: true})] : []),
-    ];
+/** With a `catalogItemId`, a rename. Nothing if the line already says so. */
+export function editLineEdits(line: GroceryItem, fields: LineFields & {catalogItemId?: string}): Edit[] {
+    const changed = fieldsThatDiffer(line, fields);
+    const seen = {...shownOf(line), tickId: line.tickId};
+    return holds(line, fields)
+        ? []
+        : [{table: 'groceryItems', op: 'update', payload: {...basisOf(line), ...changed}, seen}];
 }
 
 /** `choice` is the item that the editor's name stands for, with the Food switch as it was left. */
-export function saveLineEdits(rows: Tables, listed: ListedLine, fields: LineFields, choice: ItemChoice): Edit[] {
-    const isRenamed = choice.id !== listed.item.id;
-    const row = rows.catalogItems[choice.id];
-    const hidden = Boolean(row?.hidden) && !isRenamed;
-    const isItemChanged = row && (row.isFood !== choice.isFood || row.hidden !== hidden);
+export function saveLineEdits(rows: Tables, line: GroceryItem, fields: LineFields, choice: ItemChoice): Edit[] {
+    const item = rows.catalogItems[choice.id];
     return [
-        ...(isRenamed ? renameEdits(rows, listed, fields, choice) : lineEdits(rows, listed.line, fields)),
-        ...(isItemChanged ? [itemEdit(row, {isFood: choice.isFood, hidden})] : []),
+        ...catalogEdits(rows, choice),
+        ...(item && item.isFood !== choice.isFood ? [itemEdit(item, {isFood: choice.isFood})] : []),
+        ...editLineEdits(line, {...fields, catalogItemId: choice.id}),
     ];
-}
-
-/** The food override, and leaving an item out of suggestions. Both hold for this home alone. */
-export function itemEdit(item: CatalogItem, fields: Partial<Pick<CatalogItem, 'isFood' | 'hidden'>>): Edit {
-    return {table: 'catalogItems', op: 'update', payload: {...basisOf(item), ...fields}};
-}
-
-export function stockedEntriesOf(rows: Tables, itemId: string): KitchenEntry[] {
-    return readerOf(rows)
-        .where('kitchenEntries', 'catalogItemId', itemId)
-        .filter(entry => entry.status === 'in_stock');
-}
-
-export function unstockEdits(rows: Tables, itemId: string): Edit[] {
-    return stockedEntriesOf(rows, itemId).map(entry => ({
-        table: 'kitchenEntries',
-        op: 'delete',
-        payload: basisOf(entry),
-    }));
 }

@@ -1,6 +1,11 @@
 export * from './adding';
 export * from './editing';
+export {lineHolding, openLinesOf} from './lines';
 export * from './list';
+export * from './remedies';
+export * from './restocking';
 export * from './shopping';
 export * from './suggestions';
 export * from './typing';
+export * from './undo';
+export * from './unsentWork';

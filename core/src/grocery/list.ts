@@ -1,10 +1,9 @@
-import type {Day} from '../helpers/dates';
-import type {CatalogItem, GroceryItem} from '../model/entities';
-import type {ItemIndex} from '../items';
 import {oncePer, oncePerPair} from '../helpers/caching';
-import {writeItem} from '../reading';
-import {rowsIn, type Tables} from '../model/rows';
+import type {Day} from '../helpers/dates';
 import {compareText, createSorter} from '../helpers/sorting';
+import type {ItemIndex} from '../items';
+import {type CatalogItem, type GroceryItem, rowsIn, type Tables} from '../model';
+import {writeItem} from '../reading';
 
 export interface ListedLine {
     line: GroceryItem;

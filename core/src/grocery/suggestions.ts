@@ -1,12 +1,12 @@
-import type {CatalogItem, KitchenEntry} from '../model/entities';
-import type {ItemChoice, ItemIndex} from '../items';
+import {timesUsed} from '../catalog';
 import {oncePer} from '../helpers/caching';
-import {spellingAsWritten} from '../items/spellings';
-import {BUNDLED_REFERENCE} from '../reference';
-import {readerOf, type Tables, rowsIn} from '../model/rows';
-import {openLinesOf} from '../rules';
 import {compareText} from '../helpers/sorting';
-import {stockedEntriesOf, timesUsed} from './editing';
+import type {ItemChoice, ItemIndex} from '../items';
+import {spellingAsWritten} from '../items/spellings';
+import {stockedEntriesOf} from '../kitchen';
+import {type CatalogItem, type KitchenEntry, readerOf, rowsIn, type Tables} from '../model';
+import {BUNDLED_REFERENCE} from '../reference';
+import {openLinesOf} from './lines';
 
 /** Few enough to leave “Create” above the keyboard. */
 const MAX_SUGGESTIONS = 5;
@@ -33,7 +33,7 @@ const isListed = (rows: Tables, itemId: string): boolean => openLinesOf(readerOf
 
 /** A name that the home made up and has no use for now, which is how a deleted typo looks. */
 const isDoubtful = (rows: Tables, itemId: string): boolean =>
-    rows.catalogItems[itemId]?.source === 'custom' && timesUsed(rows, itemId) === 0;
+    rows.catalogItems[itemId]?.source === 'custom' && timesUsed(readerOf(rows), itemId) === 0;
 
 const isCommon = oncePer((item: CatalogItem) =>
     Number(spellingAsWritten(BUNDLED_REFERENCE, item.nameKey)?.item.common ?? false),

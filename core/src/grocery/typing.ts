@@ -1,9 +1,9 @@
+import {itemEdit} from '../catalog';
 import type {ItemChoice, ItemIndex} from '../items';
 import type {Edit} from '../model/protocol';
 import {problemWithItem, type ReadItem, readItemsToBuy, writeItem} from '../reading';
 import type {Tables} from '../model/rows';
 import {addToListEdits} from './adding';
-import {itemEdit} from './editing';
 
 const MAX_ITEMS_AT_ONCE = 1000;
 const MAX_TEXT_LENGTH = 200 * MAX_ITEMS_AT_ONCE;

@@ -1,4 +1,4 @@
-import {DateTime} from 'luxon';
+import {DateTime, IANAZone} from 'luxon';
 import {remembering} from './caching';
 
 /** A calendar day as YYYY-MM-DD. Days compare as strings and belong to no time zone. */
@@ -8,6 +8,15 @@ const DAY_MS = 86_400_000;
 
 export function localDay(now: number): Day {
     return DateTime.fromMillis(now).toFormat('yyyy-MM-dd', {locale: 'en', numberingSystem: 'latn'});
+}
+
+export const isTimeZone = (name: string): boolean => IANAZone.isValidZone(name);
+
+export const localTimeZone = (): string => DateTime.local().zoneName;
+
+/** Undefined if this device does not know the zone. */
+export function dayIn(timeZone: string, timestamp: string): Day | undefined {
+    return DateTime.fromISO(timestamp, {zone: timeZone}).toISODate() ?? undefined;
 }
 
 const writerOf = remembering(format =>

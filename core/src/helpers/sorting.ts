@@ -37,3 +37,6 @@ export function createSorter<T extends object>(compare: Compare<T>): (items: rea
         return last;
     };
 }
+
+/** For a rule that picks one of several rows, so that every database and phone picks the same. */
+export const byId: Compare<{id: string}> = (a, b) => compareText(a.id, b.id);

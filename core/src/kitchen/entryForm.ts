@@ -1,8 +1,6 @@
-import type {KitchenEntry} from '../model/entities';
 import {newId} from '../helpers/ids';
-import type {Edit} from '../model/protocol';
-import type {Tables} from '../model/rows';
-import {type EntryFields, fieldsThatDiffer, sameFieldsOf, standingEntry, updateEntryEdits} from './entryEdits';
+import {type Edit, fieldsThatDiffer, type KitchenEntry, pick, type Tables} from '../model';
+import {type EntryFields, standingEntry, updateEntryEdits} from './entryEdits';
 
 /** Setting an amount or an expiry date turns "tracked" on. */
 export function withTracking(fields: EntryFields): EntryFields {
@@ -20,7 +18,7 @@ export function saveEntryEdits(rows: Tables, entry: KitchenEntry, touched: Entry
     const fields: EntryFields = {status: 'in_stock', ...touched};
     if (fields.status === 'used_up') {
         // A restored entry should not come back empty.
-        Object.assign(fields, sameFieldsOf(entry, {amount: null, unit: null}));
+        Object.assign(fields, pick(entry, ['amount', 'unit']));
     }
     return standingEntry(rows, entry.id)
         ? updateEntryEdits(rows, entry.id, fields)

@@ -1,10 +1,9 @@
 import pluralize from 'pluralize';
-import type {Day} from '../helpers/dates';
-import type {KitchenEntry} from '../model/entities';
 import {oncePer, oncePerPair} from '../helpers/caching';
-import {fold, wordsOf} from '../items/words';
-import {type RowsById, rowsIn} from '../model/rows';
+import type {Day} from '../helpers/dates';
 import {compareText, createSorter} from '../helpers/sorting';
+import {fold, wordsOf} from '../items/words';
+import {type KitchenEntry, type RowsById, rowsIn} from '../model';
 import {lastExpiringDay} from './expiry';
 
 export interface NamedEntry {

@@ -1,5 +1,5 @@
 import type {Day} from '../helpers/dates';
-import {catalogEdits, itemEdit} from '../grocery';
+import {catalogEdits, itemEdit} from '../catalog';
 import {newId} from '../helpers/ids';
 import type {Edit} from '../model/protocol';
 import type {Tables} from '../model/rows';

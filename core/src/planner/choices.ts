@@ -1,6 +1,6 @@
-import type {Recipe, Slot} from '../model/entities';
 import {nameKeyOf, tidyName} from '../items';
 import {fold, wordsOf} from '../items/words';
+import type {Recipe, Slot} from '../model';
 import {recipeBook} from '../recipes';
 import type {PlanRows} from './days';
 import type {Dish} from './edits';

@@ -1,8 +1,7 @@
-import {addDays, type Day} from '../helpers/dates';
-import {type Ingredient, type PlannedMeal, type Recipe, type Slot, SLOTS} from '../model/entities';
 import {oncePerPair} from '../helpers/caching';
-import {rowsWhere, type Tables} from '../model/rows';
-import {PLANNER_DAYS} from '../rules';
+import {addDays, type Day} from '../helpers/dates';
+import {type Ingredient, type PlannedMeal, type Recipe, rowsWhere, type Slot, SLOTS, type Tables} from '../model';
+import {PLANNER_DAYS} from './rules';
 
 export type PlanRows = Pick<Tables, 'plannedMeals' | 'recipes'>;
 

@@ -1,9 +1,8 @@
 import type {Day} from '../helpers/dates';
-import type {Slot} from '../model/entities';
 import {newId} from '../helpers/ids';
-import type {Edit, Payload} from '../model/protocol';
-import {basisOf, nextPosition} from '../rules';
+import {basisOf, type Edit, type Fields, type Payload, type Slot} from '../model';
 import {type Meal, mealsIn, type PlanRows} from './days';
+import {nextPosition} from './rules';
 
 /** What is eaten: a shared recipe, or just a name. */
 export type Dish = {recipeId: string} | {name: string};
@@ -17,14 +16,17 @@ export interface MealPlace {
 
 type MealFields = Payload<'plannedMeals', 'update'>;
 
-function contentOf(dish: Dish): Pick<MealFields, 'recipeId' | 'placeholder'> {
+export function contentOf(dish: Dish): Pick<MealFields, 'recipeId' | 'placeholder'> {
     return 'name' in dish ? {placeholder: {id: newId(), name: dish.name}} : dish;
 }
 
 /** Each meal gets a placeholder of its own, so that renaming or removing one leaves the others alone. */
-function dishOf({recipe}: Meal): Dish {
+export function dishOf({recipe}: Pick<Meal, 'recipe'>): Dish {
     return recipe.isPlaceholder ? {name: recipe.name} : {recipeId: recipe.id};
 }
+
+/** Enough to plan it again, should it have gone by the time a change arrives. */
+const shownOf = ({date, slot, recipeId, recipe}: Meal): Fields => ({date, slot, recipeId, name: recipe.name});
 
 function seatAt(
     rows: PlanRows,
@@ -40,16 +42,21 @@ export function placeOfMeal(rows: PlanRows, {id, date, slot}: Meal): Required<Me
 }
 
 /** It gives no position, so the meal goes last even among meals that this phone has not seen yet. */
-export function planMealEdit(dish: Dish, {date, slot}: MealPlace, today: Day, id = newId()): Edit {
-    return {table: 'plannedMeals', op: 'insert', payload: {id, date, slot, today, ...contentOf(dish)}};
+export function planMealEdit(dish: Dish, {date, slot}: MealPlace, today: Day): Edit {
+    return {table: 'plannedMeals', op: 'insert', payload: {id: newId(), date, slot, today, ...contentOf(dish)}};
 }
 
 export function swapMealEdit(meal: Meal, dish: Dish): Edit {
-    return {table: 'plannedMeals', op: 'update', payload: {...basisOf(meal), ...contentOf(dish)}};
+    return {table: 'plannedMeals', op: 'update', payload: {...basisOf(meal), ...contentOf(dish)}, seen: shownOf(meal)};
 }
 
 export function moveMealEdit(rows: PlanRows, meal: Meal, place: MealPlace, today: Day): Edit {
-    return {table: 'plannedMeals', op: 'update', payload: {...basisOf(meal), ...seatAt(rows, place, meal.id), today}};
+    return {
+        table: 'plannedMeals',
+        op: 'update',
+        payload: {...basisOf(meal), ...seatAt(rows, place, meal.id), today},
+        seen: shownOf(meal),
+    };
 }
 
 export function repeatMealEdits(meal: Meal, dates: readonly Day[], today: Day): Edit[] {
@@ -58,10 +65,4 @@ export function repeatMealEdits(meal: Meal, dates: readonly Day[], today: Day): 
 
 export function removeMealEdit(meal: Meal): Edit {
     return {table: 'plannedMeals', op: 'delete', payload: basisOf(meal)};
-}
-
-/** The meal keeps its id, so nothing is doubled if its removal lost to another member's change. */
-export function restoreMealEdit(rows: PlanRows, meal: Meal, place: MealPlace, today: Day): Edit {
-    const payload = {id: meal.id, ...seatAt(rows, place, meal.id), today, ...contentOf(dishOf(meal))};
-    return {table: 'plannedMeals', op: 'insert', payload};
 }

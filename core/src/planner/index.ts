@@ -1,3 +1,7 @@
 export * from './choices';
 export * from './days';
 export * from './edits';
+export * from './remedies';
+export * from './rules';
+export * from './undo';
+export * from './withdrawals';

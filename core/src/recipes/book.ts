@@ -1,9 +1,8 @@
-import type {Recipe} from '../model/entities';
-import type {ItemIndex} from '../items';
 import {oncePer} from '../helpers/caching';
-import {fold, wordsOf} from '../items/words';
-import type {RowsById} from '../model/rows';
 import {compareText} from '../helpers/sorting';
+import type {ItemIndex} from '../items';
+import {fold, wordsOf} from '../items/words';
+import type {Recipe, RowsById} from '../model';
 import {itemOfIngredient, kindOf} from './ingredientItems';
 
 const searchTextOf = oncePer(({id, name, ingredients}: Recipe) => ({

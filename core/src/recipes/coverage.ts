@@ -1,9 +1,8 @@
+import {openLinesOf} from '../grocery';
 import type {Day} from '../helpers/dates';
-import type {Ingredient, KitchenEntry} from '../model/entities';
-import type {ItemChoice, ItemIndex} from '../items';
-import {readerOf, type Tables} from '../model/rows';
-import {openLinesOf} from '../rules';
 import {compareText} from '../helpers/sorting';
+import type {ItemChoice, ItemIndex} from '../items';
+import {type Ingredient, type KitchenEntry, readerOf, type Tables} from '../model';
 import {halvesOf, homeIdsOf, itemOfIngredient, kindOf, stockedAs} from './ingredientItems';
 import {areComparable, type Measured, sumIn, totalsOf} from './quantities';
 

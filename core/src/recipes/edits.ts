@@ -1,8 +1,6 @@
 import type {Day} from '../helpers/dates';
-import type {PlannedMeal, Recipe} from '../model/entities';
 import {newId} from '../helpers/ids';
-import type {Edit} from '../model/protocol';
-import {basisOf} from '../rules';
+import {basisOf, type Edit, type PlannedMeal, type Recipe} from '../model';
 import type {RecipeFields} from './draft';
 
 type FieldName = keyof RecipeFields;
@@ -11,9 +9,12 @@ const TEXT_FIELDS = ['name', 'servings', 'steps', 'notes', 'ingredients'] as con
 
 export interface MealRemoval {
     today: Day;
-    /** The owner has agreed that the meals which use the recipe go too. */
-    removeMeals: boolean;
+    /** The meals that use the recipe, which its owner has agreed go too. */
+    mealIds: string[];
 }
+
+const removalFields = ({today, mealIds}: MealRemoval): object =>
+    mealIds.length > 0 ? {today, removeMeals: true, mealIds} : {today};
 
 function textOf(fields: Partial<RecipeFields>, field: FieldName): string {
     return JSON.stringify(
@@ -62,9 +63,13 @@ export function privateCopyEdits(id: string, {name, servings, steps, notes, ingr
 
 /** Text travels in one change with an unshare, so that the home never reads what was written as private. */
 export function updateRecipeEdit(recipe: Recipe, changes: Partial<RecipeFields>, removal?: MealRemoval): Edit {
-    return {table: 'recipes', op: 'update', payload: {...basisOf(recipe), ...changes, ...removal}};
+    return {
+        table: 'recipes',
+        op: 'update',
+        payload: {...basisOf(recipe), ...changes, ...(removal && removalFields(removal))},
+    };
 }
 
 export function deleteRecipeEdit(recipe: Recipe, removal: MealRemoval): Edit {
-    return {table: 'recipes', op: 'delete', payload: {...basisOf(recipe), ...removal}};
+    return {table: 'recipes', op: 'delete', payload: {...basisOf(recipe), ...removalFields(removal)}};
 }

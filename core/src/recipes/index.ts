@@ -4,4 +4,5 @@ export * from './draft';
 export * from './edits';
 export * from './needs';
 export * from './pasting';
+export * from './rules';
 export {scaleIngredients} from './quantities';

@@ -1,8 +1,8 @@
-import {isTapWater, ITEM_NAME_LENGTH, type ItemChoice, type ItemIndex, nameKeyOf} from '../items';
 import {oncePer} from '../helpers/caching';
+import {isTapWater, ITEM_NAME_LENGTH, type ItemChoice, type ItemIndex, nameKeyOf} from '../items';
 import {findSpelling, keysOfSameThing} from '../items/spellings';
+import type {RowReader} from '../model';
 import {BUNDLED_REFERENCE} from '../reference';
-import type {RowReader} from '../model/rows';
 
 interface IngredientItem {
     item: ItemChoice;

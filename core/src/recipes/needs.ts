@@ -1,10 +1,8 @@
 import {formatAmount, MAX_QUANTITY} from '../amounts';
+import {addToListEdits} from '../grocery';
 import type {Day} from '../helpers/dates';
-import {addToListEdits} from '../grocery/adding';
 import {type ItemIndex, NOTE_LENGTH} from '../items';
-import type {Edit} from '../model/protocol';
-import type {Tables} from '../model/rows';
-import {FIRST_VERSION} from '../rules/versions';
+import type {Edit, Tables} from '../model';
 import {type CheckedLine, checkIngredients, groupByItem, measuredAmong, type Wanted} from './coverage';
 import {totalsOf} from './quantities';
 
@@ -42,15 +40,4 @@ export function expiredNeeds(
     today: Day,
 ): CheckedLine<Wanted>[] {
     return checkIngredients(rows, index, ingredients, today).filter(line => line.reliesOnExpired && !line.isListed);
-}
-
-/** Takes back what these edits put on the list, and leaves what anyone has added since. */
-export function undoNeededEdits(edits: readonly Edit[]): Edit[] {
-    return edits.flatMap((edit): Edit[] => {
-        if (edit.table !== 'groceryItems' || edit.op !== 'insert') {
-            return [];
-        }
-        const {id, quantity = null} = edit.payload;
-        return [{table: 'groceryItems', op: 'delete', payload: {id, ...FIRST_VERSION, takeBack: quantity}}];
-    });
 }

@@ -1,6 +1,6 @@
 import {convertQuantity, formatAmount, roundQuantity} from '../amounts';
 import {FRACTIONS} from '../amounts/numbers';
-import type {Ingredient} from '../model/entities';
+import type {Ingredient} from '../model';
 
 export interface Measured {
     quantity: number;

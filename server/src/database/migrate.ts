@@ -1,9 +1,10 @@
 import {sql} from 'kysely';
 import type {Connection, Database} from './Database';
+import {addIntents} from './migrations/addIntents';
 import {createTables} from './migrations/createTables';
 
 /** In order. Add to the end, and never change one that has been released. */
-const MIGRATIONS: ((connection: Connection) => Promise<void>)[] = [createTables];
+const MIGRATIONS: ((connection: Connection) => Promise<void>)[] = [createTables, addIntents];
 const POSTGRES_LOCK = 0x6b697463;
 
 /**

@@ -1,7 +1,8 @@
 import type {ChangeResult, Ingredient, Row, Table} from '@kitchen/core';
 
-/** Booleans are stored as 0 and 1 on both databases. */
-type Stored<R> = {[K in Exclude<keyof R, 'ingredients'>]: R[K] extends boolean ? number : R[K]};
+/** Booleans are stored as 0 and 1 on both databases, and lists and records as JSON. */
+type Column<Value> = Value extends boolean ? number : Value extends object ? string : Value;
+type Stored<R> = {[K in Exclude<keyof R, 'ingredients'>]: Column<R[K]>};
 
 /** The server's own times are milliseconds since 1970. */
 export type Schema = {[T in Table]: Stored<Row<T>>} & {

@@ -3,6 +3,7 @@ import {z} from 'zod';
 
 const rows = z.object(Object.fromEntries(TABLES.map(table => [table, z.array(ROW_SCHEMAS[table])]))).partial();
 const page = z.object({
+    revision: z.int(),
     cursor: z.string(),
     reset: z.boolean(),
     more: z.boolean(),
@@ -10,6 +11,7 @@ const page = z.object({
     removed: z.partialRecord(z.enum(TABLES), z.array(z.string())),
 });
 const changes = z.object({
+    revision: z.int(),
     results: z.array(
         z.object({
             id: z.string(),

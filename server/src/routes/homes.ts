@@ -8,6 +8,7 @@ import {
     leaveHome,
     newInviteCode,
     removeMember,
+    reportTimeZone,
     REQUESTS,
     revokeInvite,
     transferHome,
@@ -62,6 +63,11 @@ export function homeRoutes(api: Api, context: Context): void {
             home: await actAs(context, caller, actor => transferHome(actor, body.userId)),
         }),
     );
+
+    api.put('/home/time-zone', {schema: {body: REQUESTS.timeZone, response: ANSWERS.done}}, async ({caller, body}) => {
+        await actAs(context, caller, actor => reportTimeZone(actor, body.timeZone));
+        return {};
+    });
 
     api.delete('/home', {schema: {response: ANSWERS.done}}, async ({caller}) => {
         await actAs(context, caller, deleteHome);

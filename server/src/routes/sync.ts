@@ -1,4 +1,4 @@
-import {REQUESTS} from '@kitchen/core';
+import {REQUESTS, REVISION} from '@kitchen/core';
 import {z} from 'zod';
 import type {Context} from '../Context';
 import {applyChanges} from '../sync/applyChanges';
@@ -40,7 +40,7 @@ export function syncRoutes(api: Api, context: Context): void {
             const results = await applyChanges(context, caller, body);
             const sync = body.since === undefined ? undefined : await readPage(context, caller, body.since);
             reply.code(results.some(({status}) => status === 'conflict') ? 409 : 200);
-            return {results, sync};
+            return {revision: REVISION, results, sync};
         },
     );
 }

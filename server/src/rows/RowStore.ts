@@ -1,6 +1,5 @@
 import {type Field, isHomeTable, type Row, ROW_SCHEMAS, type Table} from '@kitchen/core';
 import {type Kysely, type RawBuilder, sql, type SqlBool} from 'kysely';
-import {z} from 'zod';
 import type {Connection} from '../database/Database';
 import {isAmong, type Statement, statement} from '../database/statement';
 
@@ -14,12 +13,20 @@ const untyped = (db: unknown): Kysely<Record<string, Values>> => db as Kysely<Re
 export class RowStore<T extends Table> {
     private readonly columns: string[];
     private readonly booleans: string[];
+    private readonly jsons: string[];
     private readonly lookups = new Map<string, Statement<Lookup, Values>>();
 
-    constructor(private readonly table: T) {
-        const fields = Object.entries(ROW_SCHEMAS[table].shape).filter(([, type]) => !(type instanceof z.ZodArray));
+    /** `storedApart` names a field that has a table of its own. */
+    constructor(
+        private readonly table: T,
+        storedApart?: Field<T>,
+    ) {
+        const fields = Object.entries(ROW_SCHEMAS[table].shape).filter(([name]) => name !== storedApart);
+        const namesOf = (...kinds: string[]): string[] =>
+            fields.filter(([, {type}]) => kinds.includes(type)).map(([name]) => name);
         this.columns = fields.map(([name]) => name);
-        this.booleans = fields.filter(([, type]) => type instanceof z.ZodBoolean).map(([name]) => name);
+        this.booleans = namesOf('boolean');
+        this.jsons = namesOf('array', 'record');
     }
 
     private readonly selectByIds = statement((db, {homeId, ids}: {homeId: string | null; ids: string[]}, dialect) =>
@@ -69,7 +76,8 @@ export class RowStore<T extends Table> {
     }
 
     async put(connection: Connection, row: Row<T>, before: Row<T> | undefined): Promise<void> {
-        await (before ? this.updateRow : this.insertRow)(connection, row);
+        const texts = this.jsons.map(name => [name, JSON.stringify((row as Values)[name])]);
+        await (before ? this.updateRow : this.insertRow)(connection, {...row, ...Object.fromEntries(texts)});
     }
 
     async remove(connection: Connection, row: Row<T>): Promise<void> {
@@ -79,6 +87,9 @@ export class RowStore<T extends Table> {
     protected async complete(_connection: Connection, stored: Values[]): Promise<Row<T>[]> {
         for (const name of this.booleans) {
             stored.forEach(row => (row[name] = row[name] === 1));
+        }
+        for (const name of this.jsons) {
+            stored.forEach(row => (row[name] = JSON.parse(row[name] as string)));
         }
         return stored as Row<T>[];
     }

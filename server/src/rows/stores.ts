@@ -1,4 +1,4 @@
-import {type Ingredient, type Recipe, type Table, TABLES} from '@kitchen/core';
+import {type Ingredient, ingredientSchema, type Recipe, type Table, TABLES} from '@kitchen/core';
 import type {Connection} from '../database/Database';
 import type {Schema} from '../database/schema';
 import {isAmong, statement} from '../database/statement';
@@ -13,8 +13,12 @@ const selectIngredients = statement((db, {ids}: {ids: string[]}, dialect) =>
         .orderBy('position'),
 );
 
-const insertIngredient = statement((db, {recipeId, position, id, name, quantity, unit, note}: Schema['ingredients']) =>
-    db.insertInto('ingredients').values({recipeId, position, id, name, quantity, unit, note}),
+const INGREDIENT_COLUMNS = ['recipeId', ...ingredientSchema.keyof().options] as const;
+
+const insertIngredient = statement((db, row: Schema['ingredients']) =>
+    db
+        .insertInto('ingredients')
+        .values(Object.fromEntries(INGREDIENT_COLUMNS.map(name => [name, row[name]])) as typeof row),
 );
 
 const deleteIngredients = statement((db, {id}: {id: string}) =>
@@ -46,7 +50,7 @@ class RecipeStore extends RowStore<'recipes'> {
 }
 
 const stores = new Map<Table, unknown>(
-    TABLES.map(table => [table, table === 'recipes' ? new RecipeStore(table) : new RowStore(table)]),
+    TABLES.map(table => [table, table === 'recipes' ? new RecipeStore(table, 'ingredients') : new RowStore(table)]),
 );
 
 export const storeOf = <T extends Table>(table: T): RowStore<T> => stores.get(table) as RowStore<T>;

@@ -1,10 +1,11 @@
 import {
-    BatchMemory,
+    actionsOf,
+    Batch,
     type ChangeResult,
     type ChangesRequest,
     isHomeTable,
-    repeatResult,
-    runChange,
+    parseEdit,
+    parseWholeEdit,
     type SentChange,
     withinLimits,
 } from '@kitchen/core';
@@ -47,12 +48,15 @@ async function prefetch(rows: LoadedRows, userId: string, changes: SentChange[])
 export function applyChanges(
     context: Context,
     caller: Caller,
-    {homeId, changes}: ChangesRequest,
+    {homeId, changes, revision}: ChangesRequest,
 ): Promise<ChangeResult[]> {
     const {userId} = caller;
     return writeAs(context, caller, async ({transaction, rows, sizes}) => {
         const author = {userId, homeId, now: isoTime(context.now())};
-        const stored = await selectReceipts(transaction, {userId, ids: changes.map(({id}) => id)});
+        const stored = await selectReceipts(transaction, {
+            userId,
+            ids: changes.flatMap(({id, undoes}) => (undoes ? [id, undoes] : id)),
+        });
         const receipts = new Map<string, ChangeResult>(
             stored.map(({id, status, code, reason}) => [
                 id,
@@ -60,27 +64,19 @@ export function applyChanges(
             ]),
         );
         await prefetch(rows.stored, userId, changes);
-        const earlier = new BatchMemory();
-
-        const runOnce = async (change: SentChange): Promise<ChangeResult> => {
-            const receipt = receipts.get(change.id);
-            if (receipt) {
-                return rows.stored.run(() => repeatResult(rows.current, userId, change, receipt));
-            }
-            const outcome = await rows.stored.run(() => runChange(rows.current, author, change, earlier));
-            const {result, writes} = withinLimits(sizes, change, outcome);
-            const {id, status, code = null, reason = null} = result;
-            rows.current.include(writes);
-            receipts.set(id, result);
-            await insertReceipt(transaction, {userId, id, status, code, reason});
-            return result;
-        };
-
+        const batch = new Batch<SentChange>(revision ? parseWholeEdit : parseEdit, receipts);
         const results = [];
-        for (const change of changes) {
-            const result = await runOnce(change);
-            earlier.remember(change, result);
-            results.push(result);
+        for (const action of actionsOf(changes, change => change)) {
+            const outcome = withinLimits(
+                sizes,
+                action,
+                await rows.stored.run(() => batch.run(rows.current, author, action)),
+            );
+            rows.current.include(outcome.writes);
+            for (const {id, status, code = null, reason = null} of batch.keep(action, outcome)) {
+                await insertReceipt(transaction, {userId, id, status, code, reason});
+            }
+            results.push(...outcome.results);
         }
         return results;
     });

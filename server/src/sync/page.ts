@@ -1,4 +1,4 @@
-import {canSee, type Row, type RowReader, type SyncPage, type Table} from '@kitchen/core';
+import {canSee, REVISION, type Row, type RowReader, type SyncPage, type Table} from '@kitchen/core';
 import {type Caller, findCaller} from '../auth/sessions';
 import type {Context} from '../Context';
 import type {Connection} from '../database/Database';
@@ -104,7 +104,7 @@ export async function pageFor(connection: Connection, caller: Caller, since = ''
     const {ids, more} = await takeEntries(connection, feeds, positions);
     const loaded = new LoadedRows(connection, caller.homeId);
     const news = await loaded.run(() => sortRows(loaded, caller, ids));
-    return {cursor: writeCursor(epoch, positions), reset: !known, more, ...news};
+    return {revision: REVISION, cursor: writeCursor(epoch, positions), reset: !known, more, ...news};
 }
 
 /** One page, read in the same snapshot as the session and the membership that allow it. */

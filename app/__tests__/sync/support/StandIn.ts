@@ -23,6 +23,7 @@ const RULE_CALLS = {
     'POST /home/transfer': (actor, body) => ({
         home: core.transferHome(actor, parse(REQUESTS.transferHome, body).userId),
     }),
+    'PUT /home/time-zone': (actor, body) => core.reportTimeZone(actor, parse(REQUESTS.timeZone, body).timeZone),
     'DELETE /home': actor => core.deleteHome(actor),
     'POST /home/invites': actor => ({invite: core.createInvite(actor, core.newInviteCode(randomInt))}),
     'DELETE /home/invites/*': (actor, _body, name) => ({invite: core.revokeInvite(actor, name)}),
@@ -164,29 +165,25 @@ export class StandIn {
         const rows = byTable(table => Object.values(after[table]).filter(row => before[table][row.id] !== row));
         const removed = byTable(table => Object.keys(before[table]).filter(id => !after[table][id]));
         const isSame = known && Object.keys({...rows, ...removed}).length === 0;
-        return {cursor: isSame ? since : scope + (this.states.length - 1), reset: !known, more: false, rows, removed};
+        const cursor = isSame ? since : scope + (this.states.length - 1);
+        return {revision: core.REVISION, cursor, reset: !known, more: false, rows, removed};
     }
 
-    private change(userId, {homeId, changes, since}) {
-        const earlier = new core.BatchMemory();
-        const results = changes.map(change => {
-            const result = this.runOnce({userId, homeId, now: new Date().toISOString()}, change, earlier);
-            earlier.remember(change, result);
-            return result;
-        });
+    private change(userId, {homeId, changes, since, revision}) {
+        const receipts = this.receipts.get(userId) ?? new Map();
+        const batch = new core.Batch(revision ? core.parseWholeEdit : core.parseEdit, receipts);
+        const author = {userId, homeId, now: new Date().toISOString()};
+        this.receipts.set(userId, receipts);
+        const results = core
+            .actionsOf(changes, change => change)
+            .flatMap(action => {
+                const outcome = batch.run(this.rows.readerFor(userId), author, action);
+                batch.keep(action, outcome);
+                this.commit(this.rows.with(outcome.writes));
+                return outcome.results;
+            });
         const sync = since === undefined ? undefined : this.page(userId, since);
-        return {status: results.some(({status}) => status === 'conflict') ? 409 : 200, body: {results, sync}};
-    }
-
-    private runOnce(author, change, earlier) {
-        const key = `${author.userId}/${change.id}`;
-        const reader = this.rows.readerFor(author.userId);
-        if (this.receipts.has(key)) {
-            return core.repeatResult(reader, author.userId, change, this.receipts.get(key));
-        }
-        const {result, writes} = core.runChange(reader, author, change, earlier);
-        this.receipts.set(key, result);
-        this.commit(this.rows.with(writes));
-        return result;
+        const status = results.some(result => result.status === 'conflict') ? 409 : 200;
+        return {status, body: {revision: core.REVISION, results, sync}};
     }
 }

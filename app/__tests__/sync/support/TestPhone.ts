@@ -1,5 +1,13 @@
 import {catalogItemIdOf} from '@kitchen/core';
-import {createPhone, requestCode, selectRows, submit, verifyCode} from '../../../src/store';
+import {
+    createPhone,
+    dismissLostEdits,
+    requestCode,
+    selectOffers,
+    selectRows,
+    submit,
+    verifyCode,
+} from '../../../src/store';
 import {memoryDevice} from '../../support/memoryDevice';
 import {finish, settle} from './clock';
 import {fetchThrough, never} from './wire';
@@ -45,6 +53,10 @@ export class TestPhone {
 
     get entries() {
         return Object.values(this.rows.kitchenEntries);
+    }
+
+    get offers() {
+        return selectOffers(this.state);
     }
 
     get queue() {
@@ -111,14 +123,25 @@ export class TestPhone {
         return finish(this.store.dispatch(thunk));
     }
 
-    /** Makes edits that the phone must accept, and returns the last one's change id. */
+    /** Does one action that the phone must accept. Returns its last change's id, and the edits that undo it. */
     async do(edits) {
-        const {changeIds, problem} = this.store.dispatch(submit(edits));
+        const {changeIds, undo, problem} = await this.try(edits);
         if (problem) {
             throw new Error(problem);
         }
+        return {id: changeIds.at(-1), undo};
+    }
+
+    async try(edits) {
+        const submitted = this.store.dispatch(submit(edits));
         await settle();
-        return changeIds.at(-1);
+        return submitted;
+    }
+
+    /** Takes up an offer, as the screen of unsaved changes does. */
+    async accept({edits, changeIds}) {
+        await this.do(edits);
+        this.store.dispatch(dismissLostEdits(changeIds));
     }
 
     async setConnected(isConnected) {

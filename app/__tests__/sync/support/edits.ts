@@ -1,29 +1,17 @@
-import {basisOf, catalogItemIdOf, localDay, newId} from '@kitchen/core';
+import * as core from '@kitchen/core';
 
-export const today = () => localDay(Date.now());
+export const today = () => core.localDay(Date.now());
 
-export const insert = (table, fields) => ({table, op: 'insert', payload: {id: newId(), ...fields}});
-export const update = (table, row, fields) => ({table, op: 'update', payload: {...basisOf(row), ...fields}});
-export const remove = (table, row, fields) => ({table, op: 'delete', payload: {...basisOf(row), ...fields}});
+// Bare changes, as any client may send them.
+export const insert = (table, fields) => ({table, op: 'insert', payload: {id: core.newId(), ...fields}});
+export const update = (table, row, fields) => ({table, op: 'update', payload: {...core.basisOf(row), ...fields}});
+export const remove = (table, row, fields?) => ({table, op: 'delete', payload: {...core.basisOf(row), ...fields}});
 
-export const add = (name, fields) => [
-    insert('catalogItems', {id: catalogItemIdOf(name), name}),
-    insert('groceryItems', {catalogItemId: catalogItemIdOf(name), ...fields}),
-];
+// The rest are made by the builders that the screens use.
+const itemNamed = name => ({id: core.catalogItemIdOf(name), name});
 
-export const editLine = (line, fields) => [update('groceryItems', line, fields)];
-export const deleteLine = line => [remove('groceryItems', line)];
-
-export function tick(line) {
-    const {catalogItemId, quantity, unit} = line;
-    return editLine(line, {status: 'bought', boughtOn: today(), catalogItemId, quantity, unit});
-}
-
-export const untick = (line, tickId) => editLine(line, {status: 'open', tickId});
-
-/** `holder` is the line that shows the add now. */
-export const undoAdd = ({id, quantity = null}, holder) => [remove('groceryItems', holder, {id, takeBack: quantity})];
-
-export const undoDelete = ({id, catalogItemId, quantity, unit, note}) => [
-    insert('groceryItems', {catalogItemId, quantity, unit, note, restores: id}),
-];
+export const add = (name, details?) => core.addToListEdits(core.NO_ROWS, itemNamed(name), details);
+export const editLine = core.editLineEdits;
+export const rename = (line, name) => core.saveLineEdits(core.NO_ROWS, line, {}, itemNamed(name));
+export const deleteLine = line => [core.deleteLineEdit(line)];
+export const tick = (line, quantity?) => [core.tickEdit(line, today(), quantity)];

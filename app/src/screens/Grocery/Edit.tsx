@@ -15,25 +15,28 @@ import {type ComponentProps, type ReactElement, useState} from 'react';
 import {StyleSheet} from 'react-native';
 import {ErrorText, Fields, Form, Row, Screen, StatusStrip, Stepper, SwitchRow, TextField} from '../../components';
 import {UnitField} from '../../components/UnitField';
-import {selectItemIndex, selectRows, submit, useAppDispatch, useAppSelector} from '../../store';
+import {selectItemIndex, selectRows, submit, useAppSelector} from '../../store';
 import {useLeaveGuard, useNavigation, useTopBar} from '../../utils/navigation';
+import {useScreenScope} from '../../utils/navigation/context';
+import {undoAction} from '../../utils/perform';
 import {useGroceryActions} from './useGroceryActions';
 
 /** The props are the line as it was when the editor opened. */
 export function LineEdit(opened: ListedLine): ReactElement {
-    const dispatch = useAppDispatch();
+    const scope = useScreenScope();
     const {close} = useNavigation();
     const {remove, offerToUnstock} = useGroceryActions();
     const rows = useAppSelector(selectRows);
     const index = useAppSelector(selectItemIndex);
     const current = lineHolding(readerOf(rows), opened.line.id);
-    const item = rows.catalogItems[opened.item.id] ?? opened.item;
     const [seen, setSeen] = useState(opened.line);
     const [typed, setTyped] = useState<LineForm>({});
     const [chosenIsFood, setIsFood] = useState<boolean>();
     const [problems, setProblems] = useState<LineForm & {saving?: string}>({});
 
-    const line = current ?? seen;
+    // Once it is bought, deleted or folded, a save is about the line that was opened, and never rewrites what it became.
+    const line = current?.id === seen.id && current.status === seen.status ? current : seen;
+    const item = rows.catalogItems[line.catalogItemId] ?? opened.item;
     const stored = lineFormOf({line, item});
     const form = {...stored, ...typed};
     const named = typed.name?.trim() ? index.resolve(typed.name) : item;
@@ -51,24 +54,24 @@ export function LineEdit(opened: ListedLine): ReactElement {
         if (!fields) {
             return setProblems(found);
         }
-        if (overwritesUnseen(seen, line, fields)) {
+        if (overwritesUnseen(seen, line, {...fields, catalogItemId: named.id})) {
             setSeen(line);
             const now = writeItem({...line, name: item.name});
             return setProblems({saving: `Updated by another member, to “${now}”. Save again to use yours.`});
         }
-        if (isBought && named.id !== item.id) {
-            return setProblems({name: 'It has been bought. Untick it to change its name.'});
-        }
-        const {problem} = dispatch(submit(saveLineEdits(rows, {line, item}, fields, {...named, isFood})));
-        if (problem) {
-            return setProblems({saving: problem});
+        const submitted = scope.store.dispatch(submit(saveLineEdits(rows, line, fields, {...named, isFood})));
+        if (submitted.problem && !submitted.isOfferedBack) {
+            return setProblems({saving: submitted.problem});
         }
         close();
-        if (named.isFood && !isFood) {
+        if (submitted.problem ?? submitted.undo.length > 0) {
+            scope.toast(submitted.problem ?? `${named.name} changed`, ...undoAction(scope, submitted));
+        }
+        if (!submitted.problem && named.isFood && !isFood) {
             void offerToUnstock(named);
         }
     }
-    useTopBar({title: item.name, buttons: [{title: 'Save', disabled: !current, onPress: save}]});
+    useTopBar({title: item.name, buttons: [{title: 'Save', onPress: save}]});
 
     const field = (name: keyof LineForm): ComponentProps<typeof UnitField> => ({
         value: form[name],
@@ -76,13 +79,17 @@ export function LineEdit(opened: ListedLine): ReactElement {
         onChangeText: text => type(name, text),
         onSubmitEditing: save,
     });
-    const kitchenNote = entryFollowing(rows, line) ? 'Also corrects the kitchen' : 'The kitchen keeps its own amount';
-    const notice = current ? problems.saving : 'This line is no longer on the list.';
+    const kitchenNote = entryFollowing(readerOf(rows), line)
+        ? 'Also corrects the kitchen'
+        : 'The kitchen keeps its own amount';
+    const fate =
+        current?.status === 'bought' ? 'has been bought' : current ? 'is back on the list' : 'is no longer on the list';
+    const notice = problems.saving ?? (current?.status !== line.status && `This line ${fate}.`);
     return (
         <Screen>
             {notice ? <StatusStrip tone="warning" icon="alert-circle-outline" text={notice} /> : null}
             <Form>
-                {(!isBought || typed.name !== undefined) && (
+                {!isBought && (
                     <Fields>
                         <TextField label="Name" enterKeyHint="done" {...field('name')} />
                     </Fields>
@@ -116,7 +123,7 @@ export function LineEdit(opened: ListedLine): ReactElement {
                     value={isFood}
                     onChange={setIsFood}
                 />
-                {current?.status === 'open' && (
+                {current?.status === 'open' && !isBought && (
                     <Row
                         icon="delete-outline"
                         color="danger"

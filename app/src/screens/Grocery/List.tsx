@@ -5,6 +5,7 @@ import {type Hold, Screen, Steady, useSteady} from '../../components';
 import {selectHasHome, selectItemIndex, selectRows, selectToday, useAppSelector} from '../../store';
 import {useDevice, useIsVisible, useToast, useTopBar} from '../../utils/navigation';
 import {NeedsHome} from '../Account/NeedsHome';
+import {UnsavedStrip} from '../Unsaved/UnsavedStrip';
 import {AddBox} from './AddBox';
 import {Lines} from './Lines';
 import {Suggestions} from './Suggestions';
@@ -40,6 +41,7 @@ export function GroceryList(): ReactElement {
 
     return (
         <Screen>
+            <UnsavedStrip />
             {hasHome ? (
                 <HomeList sections={sections} hold={hold} isAdding={steady.isAdding} setAdding={setAdding} />
             ) : (

@@ -4,30 +4,20 @@ import {
     additionOfText,
     type CatalogItem,
     deleteLineEdit,
-    type Edit,
     isPurchaseEdited,
     type ItemChoice,
     itemEdit,
     type ListedLine,
     plainLineOf,
-    restoreLineEdit,
     type Tables,
-    takeBackEdits,
-    takeBackRounds,
     tickEdit,
     unstockEdits,
-    untickEdit,
+    untickEdits,
 } from '@kitchen/core';
-import {
-    type AppState,
-    selectItemIndex,
-    selectRows,
-    selectToday,
-    selectUserId,
-    submit,
-    useAppDispatch,
-} from '../../store';
-import {confirm, useToast} from '../../utils/navigation';
+import {selectItemIndex, selectRows, selectUserId, submit} from '../../store';
+import {confirm} from '../../utils/navigation';
+import {useScreenScope} from '../../utils/navigation/context';
+import {performerOf, undoAction} from '../../utils/perform';
 
 export interface GroceryActions {
     /** Adds the text, or the chosen item with the text's amount. Returns what must stay in the box, and why. */
@@ -45,40 +35,28 @@ export interface GroceryActions {
 
 /** Each action shows its outcome, with an Undo. They read the rows when they run, so they never cause a redraw. */
 export function useGroceryActions(): GroceryActions {
-    const dispatch = useAppDispatch();
-    const toast = useToast();
-    const getState = (): AppState => dispatch((_, get) => get());
-    const rows = (): Tables => selectRows(getState());
-
-    /** Returns the last change's id, unless the edits were refused. */
-    function apply(...edits: Edit[]): string | undefined {
-        const {changeIds, problem} = dispatch(submit(edits));
-        if (problem) {
-            toast(problem);
-        }
-        return problem ? undefined : changeIds.at(-1);
-    }
-
-    const offerUndo = (text: string, onPress: () => void): void => toast(text, {title: 'Undo', onPress});
+    const scope = useScreenScope();
+    const {store, toast} = scope;
+    const perform = performerOf(scope);
+    const rows = (): Tables => selectRows(store.getState());
 
     const add: GroceryActions['add'] = (text, choice) => {
-        const index = selectItemIndex(getState());
+        const index = selectItemIndex(store.getState());
         const addition = choice ? additionOfChoice(rows(), index, choice, text) : additionOfText(rows(), index, text);
         const {edits, names} = addition;
         if (names.length === 0) {
             return addition;
         }
-        const {problem} = dispatch(submit(edits));
-        if (problem) {
-            return {rest: text, problem};
+        const submitted = store.dispatch(submit(edits));
+        if (submitted.problem) {
+            return {rest: text, problem: submitted.problem};
         }
-        offerUndo(`${names.length === 1 ? names[0] : `${names.length} items`} added`, () =>
-            takeBackRounds(edits).forEach(adds => apply(...takeBackEdits(rows(), adds))),
-        );
+        toast(`${names.length === 1 ? names[0] : `${names.length} items`} added`, ...undoAction(scope, submitted));
         return addition;
     };
 
     const untick: GroceryActions['untick'] = async ({line, item}, tickId) => {
+        const edits = untickEdits(rows(), line, tickId);
         const mayUntick =
             !isPurchaseEdited(rows(), tickId) ||
             (await confirm({
@@ -88,41 +66,32 @@ export function useGroceryActions(): GroceryActions {
                 destructive: true,
             }));
         if (mayUntick) {
-            apply(untickEdit(line, tickId));
+            perform(edits);
         }
     };
 
-    const tick: GroceryActions['tick'] = listed => {
-        const {name, isFood} = listed.item;
-        const tickId = apply(tickEdit(listed.line, selectToday(getState())));
-        if (tickId) {
-            offerUndo(`${name} ${isFood ? 'moved to Kitchen' : 'bought'}`, () => void untick(listed, tickId));
-        }
-        return tickId;
-    };
+    const tick: GroceryActions['tick'] = ({line, item: {name, isFood}}) =>
+        perform((_, today) => [tickEdit(line, today)], `${name} ${isFood ? 'moved to Kitchen' : 'bought'}`)
+            .changeIds[0];
 
     function remove({line, item}: ListedLine): void {
-        if (apply(deleteLineEdit(line))) {
-            offerUndo(`${item.name} deleted`, () => apply(restoreLineEdit(line)));
-        }
+        perform([deleteLineEdit(line)], `${item.name} deleted`);
     }
 
     function takeBack(item: CatalogItem): void {
-        const line = plainLineOf(rows(), item.id, selectUserId(getState()));
+        const line = plainLineOf(rows(), item.id, selectUserId(store.getState()));
         return line ? remove({line, item}) : toast(`${item.name} is already on the list`);
     }
 
     function hideItem(item: CatalogItem): void {
-        if (apply(itemEdit(item, {hidden: true}))) {
-            offerUndo(`${item.name} removed from suggestions`, () =>
-                apply(itemEdit(rows().catalogItems[item.id] ?? item, {hidden: false})),
-            );
-        }
+        perform([itemEdit(item, {hidden: true})], `${item.name} removed from suggestions`);
     }
 
     async function offerToUnstock({id, name}: ItemChoice): Promise<void> {
+        // Built before the question, so that it names just the entries that were asked about.
+        const edits = unstockEdits(rows(), id);
         const isWanted =
-            unstockEdits(rows(), id).length > 0 &&
+            edits.length > 0 &&
             (await confirm({
                 title: `Take ${name} out of the kitchen?`,
                 message: 'It went there when it still counted as food.',
@@ -131,7 +100,7 @@ export function useGroceryActions(): GroceryActions {
                 destructive: true,
             }));
         if (isWanted) {
-            apply(...unstockEdits(rows(), id));
+            perform(edits);
         }
     }
 

@@ -3,8 +3,8 @@ import {type ReactElement, useState} from 'react';
 import {Button, Fields, Form, Row, Screen, SectionHeader, Text, TextField} from '../../components';
 import {selectItemIndex, selectToday, useAppSelector} from '../../store';
 import {useLeaveGuard, useNavigation, useTopBar} from '../../utils/navigation';
+import {usePerform} from '../../utils/perform';
 import {expiryInWords} from '../../utils/words';
-import {useKitchenActions} from './parts/useKitchenActions';
 
 const MAX_PREVIEW = 60;
 const FIELD_HEIGHT = {maxHeight: 220};
@@ -33,7 +33,7 @@ function Preview({line, today}: {line: StockLine; today: Day}): ReactElement {
 
 export function KitchenAdd({startWith = ''}: {startWith?: string}): ReactElement {
     const {close} = useNavigation();
-    const {perform} = useKitchenActions();
+    const perform = usePerform();
     const index = useAppSelector(selectItemIndex);
     const today = useAppSelector(selectToday);
     const [text, setText] = useState(startWith);
@@ -51,7 +51,7 @@ export function KitchenAdd({startWith = ''}: {startWith?: string}): ReactElement
     function add(): void {
         const subject = food.length === 1 ? food[0]?.item.name : `${food.length} items`;
         const leftOut = notFood.length > 0 ? `. Left out ${notFood.length} non-food.` : '';
-        if (perform(rows => stockingEdits(rows, food, today), `${subject} added to the kitchen${leftOut}`)) {
+        if (!perform(rows => stockingEdits(rows, food, today), `${subject} added to the kitchen${leftOut}`).problem) {
             // Emptied, so that a second tap while the screen slides away adds nothing.
             setText('');
             close();

@@ -15,6 +15,7 @@ import {ErrorText, Fields, Form, Row, Screen, SectionHeader, StatusStrip, Steppe
 import {UnitField} from '../../components/UnitField';
 import {selectToday, useAppSelector} from '../../store';
 import {confirm, useLeaveGuard, useNavigation, useTopBar} from '../../utils/navigation';
+import {usePerform} from '../../utils/perform';
 import {entryFieldsInWords} from '../../utils/words';
 import {RecipesUsing} from '../Recipes/RecipesUsing';
 import {ExpiryFields} from './parts/ExpiryFields';
@@ -24,7 +25,8 @@ import {useKitchenActions} from './parts/useKitchenActions';
 /** Holds only the fields that were touched, over the live entry, so another member's edit wipes nothing. */
 export function EntryEdit({opened}: {opened: NamedEntry}): ReactElement {
     const {close} = useNavigation();
-    const {perform, markUsedUp} = useKitchenActions();
+    const perform = usePerform();
+    const {markUsedUp} = useKitchenActions();
     const today = useAppSelector(selectToday);
     const live = useAppSelector(state => selectStanding(state, opened));
     const [touched, setTouched] = useState<EntryFields>({});
@@ -79,7 +81,7 @@ export function EntryEdit({opened}: {opened: NamedEntry}): ReactElement {
             }));
         const isDone = isUsedUp
             ? markUsedUp(opened, rows => saveEntryEdits(rows, stored, {...touched, status: 'used_up'}))
-            : !isDirty || perform(rows => saveEntryEdits(rows, stored, touched));
+            : !isDirty || !perform(rows => saveEntryEdits(rows, stored, touched)).problem;
         if (isDone) {
             setSaved(true);
             close();

@@ -15,6 +15,7 @@ import {
 import {selectHasHome, selectRows, selectToday, useAppSelector} from '../../store';
 import {useNavigation, useTopBar} from '../../utils/navigation';
 import {NeedsHome} from '../Account/NeedsHome';
+import {UnsavedStrip} from '../Unsaved/UnsavedStrip';
 import {ExpirySheet} from './parts/ExpirySheet';
 import {KitchenStrip} from './parts/KitchenStrip';
 import {InStockRow, UsedUpRow} from './parts/StockRows';
@@ -130,5 +131,10 @@ export function KitchenList(): ReactElement {
         title: 'Kitchen',
         buttons: hasHome ? [{title: 'Add to kitchen', icon: 'plus', onPress: () => openModal('Kitchen/Add')}] : [],
     });
-    return <Screen>{hasHome ? <Stock /> : <NeedsHome />}</Screen>;
+    return (
+        <Screen>
+            <UnsavedStrip />
+            {hasHome ? <Stock /> : <NeedsHome />}
+        </Screen>
+    );
 }

@@ -15,9 +15,9 @@ import {
 } from '../../components';
 import {selectRows, useAppSelector} from '../../store';
 import {useNavigation, useTopBar} from '../../utils/navigation';
+import {usePerform} from '../../utils/perform';
 import {EntryAction, EntryCard} from './parts/EntryCard';
 import {selectDueForTidyUp} from './parts/selectors';
-import {useKitchenActions} from './parts/useKitchenActions';
 
 const WORDS = {
     stillHere: {one: 'Still here', all: 'All still here', done: 'still here'},
@@ -27,7 +27,7 @@ const WORDS = {
 
 export function TidyUp(): ReactElement {
     const {close} = useNavigation();
-    const {perform} = useKitchenActions();
+    const perform = usePerform();
     const due = useAppSelector(selectDueForTidyUp);
     const rows = useAppSelector(selectRows);
     const [shown, hold] = useSteady(due);
@@ -40,11 +40,11 @@ export function TidyUp(): ReactElement {
         const chosen = placed.filter(isDue);
         const ids = chosen.map(({entry}) => entry.id);
         const subject = chosen.length === 1 ? chosen[0]?.name : `${chosen.length} items`;
-        const isDone = perform(
+        const {problem} = perform(
             (rows, today) => tidyUpEdits(rows, ids, answer, today),
             `${subject} ${WORDS[answer].done}`,
         );
-        if (isDone && chosen.length === due.length) {
+        if (!problem && chosen.length === due.length) {
             close();
         }
     }

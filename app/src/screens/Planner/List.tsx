@@ -3,26 +3,26 @@ import {useState, type ReactElement} from 'react';
 import {ScrollView, StyleSheet} from 'react-native';
 import {useStore} from 'react-redux';
 import {PullToRefresh, Screen} from '../../components';
-import {type AppState, selectHasHome, selectToday, useAppDispatch, useAppSelector} from '../../store';
+import {type AppState, selectHasHome, selectToday, useAppSelector} from '../../store';
 import {sizes} from '../../styles';
 import {useNavigation, useToast, useTopBar} from '../../utils/navigation';
 import {NeedsHome} from '../Account/NeedsHome';
-import {addWeeksNeeds, moveMeal, removeMeal, repeatMeal} from './actions';
+import {UnsavedStrip} from '../Unsaved/UnsavedStrip';
 import {DayPlan} from './DayPlan';
 import {MoveSheet, RepeatSheet} from './DaySheets';
 import {placeName} from './labels';
 import {chooseMealAction} from './menu';
 import {selectPlanRows} from './selectors';
+import {usePlannerActions} from './usePlannerActions';
 
 function Plan(): ReactElement {
-    const dispatch = useAppDispatch();
+    const {move, repeat, remove} = usePlannerActions();
     const toast = useToast();
     const {push, openModal} = useNavigation();
     const store = useStore<AppState>();
     const today = useAppSelector(selectToday);
     const [sheet, setSheet] = useState<{kind: 'move' | 'repeat'; meal: Meal}>();
     const closeSheet = (): void => setSheet(undefined);
-    const move = (meal: Meal, place: MealPlace): void => dispatch(moveMeal(meal, place, toast));
     const swap = ({id, date, slot}: Meal): void => openModal('Planner/Pick', {date, slot, mealId: id});
 
     function add({date, slot}: MealPlace): void {
@@ -51,7 +51,7 @@ function Plan(): ReactElement {
             move: () => setSheet({kind: 'move', meal}),
             up: () => move(meal, {date, slot, index: index - 1}),
             down: () => move(meal, {date, slot, index: index + 1}),
-            remove: () => dispatch(removeMeal(meal, toast)),
+            remove: () => remove(meal),
         };
         const action = await chooseMealAction(meal, index, mealsIn(rows, date, slot).length);
         if (action) {
@@ -90,7 +90,7 @@ function Plan(): ReactElement {
                     onClose={closeSheet}
                     onChoose={dates => {
                         closeSheet();
-                        dispatch(repeatMeal(sheet.meal, dates, toast));
+                        repeat(sheet.meal, dates);
                     }}
                 />
             )}
@@ -99,14 +99,18 @@ function Plan(): ReactElement {
 }
 
 export function PlannerList(): ReactElement {
-    const dispatch = useAppDispatch();
-    const toast = useToast();
+    const {addWeeksNeeds} = usePlannerActions();
     const hasHome = useAppSelector(selectHasHome);
     useTopBar({
         title: 'Planner',
-        buttons: hasHome ? [{title: "Add week's needs", onPress: () => dispatch(addWeeksNeeds(toast))}] : [],
+        buttons: hasHome ? [{title: "Add week's needs", onPress: addWeeksNeeds}] : [],
     });
-    return <Screen>{hasHome ? <Plan /> : <NeedsHome />}</Screen>;
+    return (
+        <Screen>
+            <UnsavedStrip />
+            {hasHome ? <Plan /> : <NeedsHome />}
+        </Screen>
+    );
 }
 
 const styles = StyleSheet.create({days: {paddingBottom: sizes.toastRoom}});

@@ -1,7 +1,6 @@
 import {
     mealById,
     mealChoices,
-    newId,
     planMealEdit,
     swapMealEdit,
     unsharedChoices,
@@ -37,9 +36,7 @@ export function MealPicker({date, slot, mealId}: Props): ReactElement {
     const {close} = useNavigation();
     const rows = useAppSelector(selectPlanRows);
     const today = useAppSelector(selectToday);
-    // One id for the screen's life: a meal removed meanwhile is planned again.
-    const [id] = useState(() => mealId ?? newId());
-    const meal = mealById(rows, id);
+    const meal = mealById(rows, mealId ?? '');
     const [firstRecipeId] = useState(meal?.recipeId);
     const isPicked = useRef(false);
     const [firstText] = useState(meal?.recipe.isPlaceholder ? meal.recipe.name : '');
@@ -58,7 +55,8 @@ export function MealPicker({date, slot, mealId}: Props): ReactElement {
             return;
         }
         const now = selectPlanRows(store.getState());
-        const swapped = mealId ? mealById(now, id) : undefined;
+        // A meal that was removed meanwhile is planned again.
+        const swapped = mealById(now, mealId ?? '');
         if (swapped && swapped.recipeId !== firstRecipeId) {
             toast(CONFLICT_NOTICE);
             close();
@@ -66,7 +64,7 @@ export function MealPicker({date, slot, mealId}: Props): ReactElement {
         }
         const toShare = now.recipes[shareId];
         const sharing = toShare ? [updateRecipeEdit(toShare, {visibility: 'home'})] : [];
-        const planning = swapped ? swapMealEdit(swapped, dish) : planMealEdit(dish, {date, slot}, today, id);
+        const planning = swapped ? swapMealEdit(swapped, dish) : planMealEdit(dish, {date, slot}, today);
         const refusal = store.dispatch(submit([...sharing, planning])).problem;
         setProblem(refusal);
         if (!refusal) {

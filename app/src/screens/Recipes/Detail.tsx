@@ -6,10 +6,11 @@ import {selectRows, submit, useAppSelector} from '../../store';
 import {sizes} from '../../styles';
 import {useIsVisible, useNavigation, useTopBar} from '../../utils/navigation';
 import {useScreenScope} from '../../utils/navigation/context';
+import {UnsavedStrip} from '../Unsaved/UnsavedStrip';
 import {changeRecipe} from './parts/actions';
 import {isMine, sharedBy} from './parts/audience';
 import {IngredientsPanel} from './parts/IngredientsPanel';
-import {LostEditStrips} from './parts/LostEditStrips';
+import {DraftStrips} from './parts/DraftStrips';
 import {Photo} from './parts/Photo';
 import {ShareSwitch} from './parts/ShareSwitch';
 import {usePhoto, usePhotoKeeper} from './parts/usePhoto';
@@ -141,7 +142,8 @@ export function RecipeDetail({recipeId}: {recipeId: string}): ReactElement {
 
     return (
         <Screen>
-            <LostEditStrips recipeId={recipeId} />
+            <UnsavedStrip />
+            <DraftStrips recipeId={recipeId} />
             {recipe ? (
                 <Page recipe={recipe} isOwn={isOwn} showsName={!isNameInBar} />
             ) : (

@@ -6,7 +6,8 @@ import {selectHasHome, selectHasSynced, selectItemIndex, selectRows, selectUserI
 import {sizes} from '../../styles';
 import {useNavigation, useTopBar} from '../../utils/navigation';
 import {NotLoaded} from '../Account/NotLoaded';
-import {LostEditStrips} from './parts/LostEditStrips';
+import {UnsavedStrip} from '../Unsaved/UnsavedStrip';
+import {DraftStrips} from './parts/DraftStrips';
 import {RecipeRow} from './parts/RecipeRow';
 
 const SEGMENTS = [
@@ -48,7 +49,8 @@ export function RecipesList(): ReactElement {
 
     return (
         <Screen>
-            <LostEditStrips />
+            <UnsavedStrip />
+            <DraftStrips />
             {hasHome && (
                 <View style={styles.segments}>
                     <Segments label="Whose recipes" options={SEGMENTS} value={segment} onChange={setChosen} />

@@ -5,6 +5,7 @@ import {selectHasSynced, selectHome, selectUser, useAppSelector} from '../../sto
 import {sizes} from '../../styles';
 import {useNavigation} from '../../utils/navigation';
 import {NotLoaded} from '../Account/NotLoaded';
+import {UnsavedStrip} from '../Unsaved/UnsavedStrip';
 import {AccountRows} from './AccountRows';
 import {HomeRows} from './HomeRows';
 
@@ -15,6 +16,7 @@ export function SettingsList(): ReactElement {
     const hasSynced = useAppSelector(selectHasSynced);
     return (
         <Screen>
+            <UnsavedStrip />
             <ScrollView refreshControl={<PullToRefresh />} contentContainerStyle={styles.content}>
                 {user && (
                     <Row

@@ -1,7 +1,7 @@
 import {z} from 'zod';
 import {
     changesAdopted,
-    type LostEdit,
+    type KeptEdit,
     NO_USER_DATA,
     type QueuedChange,
     type UserData,
@@ -19,14 +19,14 @@ const queuedSchema = z.object({
     homeId: z.string().nullable(),
     order: z.number(),
 }) as unknown as z.ZodType<QueuedChange>;
-const lostSchema = z.object({change, result: z.looseObject({})}) as unknown as z.ZodType<LostEdit>;
+const lostSchema = z.looseObject({change, result: z.looseObject({})}) as unknown as z.ZodType<KeptEdit>;
 
 // One key for each change, so that two browser tabs never overwrite each other's.
 const queuePrefix = (userId: string): string => `${userPrefix(userId)}queue/`;
 const lostPrefix = (userId: string): string => `${userPrefix(userId)}lost/`;
 const queueKey = (userId: string, item: QueuedChange): string =>
     `${queuePrefix(userId)}${item.homeId}/${item.change.id}`;
-const lostKey = (userId: string, item: LostEdit): string => lostPrefix(userId) + item.change.id;
+const lostKey = (userId: string, item: KeptEdit): string => lostPrefix(userId) + item.change.id;
 
 function without<T extends {change: {id: string}}>(items: readonly T[], others: readonly T[]): T[] {
     const ids = new Set(others.map(item => item.change.id));
@@ -62,6 +62,10 @@ export class Saver {
                     this.readQueue(userId, keys),
                     this.readAll(keys, lostPrefix(userId), lostSchema),
                 ]);
+                // In the order in which they were made, since a later one builds on an earlier one.
+                lostEdits.sort(
+                    (a, b) => (a.order ?? Date.parse(a.change.createdAt)) - (b.order ?? Date.parse(b.change.createdAt)),
+                );
                 this.saved = {...NO_USER_DATA, queue, lostEdits};
                 this.saved = {...this.saved, ...(await readCache(this.storage, userId))};
             });
@@ -121,7 +125,10 @@ export class Saver {
             ...without(data.lostEdits, saved.lostEdits).map(item => [lostKey(userId, item), encode(item)]),
         ];
         const settled = without(saved.queue, data.queue);
-        const isCacheNew = data.cursor !== saved.cursor || data.confirmed !== saved.confirmed || settled.length > 0;
+        const unlost = without(saved.lostEdits, data.lostEdits);
+        // A lost edit may have gone back in the queue, and the cache must then stop calling it settled.
+        const isCacheNew =
+            data.cursor !== saved.cursor || data.confirmed !== saved.confirmed || settled.length + unlost.length > 0;
         if (entries.length > 0) {
             await this.storage.setMany(Object.fromEntries(entries));
             this.saved = {...saved, queue: [...saved.queue, ...queued]};
@@ -132,7 +139,7 @@ export class Saver {
         }
         await this.remove([
             ...settled.map(item => queueKey(userId, item)),
-            ...without(saved.lostEdits, data.lostEdits).map(item => lostKey(userId, item)),
+            ...unlost.map(item => lostKey(userId, item)),
         ]);
         this.saved = data;
         if (entries.length > 0 || isCacheNew) {
@@ -149,7 +156,7 @@ export class Saver {
 
     private async readAll<T>(keys: string[], prefix: string, schema: z.ZodType<T>): Promise<T[]> {
         const stored = await this.storage.getMany(keys.filter(key => key.startsWith(prefix)));
-        return Object.values(stored).flatMap(text => decode(text, schema) ?? []);
+        return Object.keys(stored).flatMap(key => decode(stored, key, schema) ?? []);
     }
 
     private async remove(keys: string[]): Promise<void> {

@@ -6,10 +6,12 @@ import {decode, encode, userPrefix} from './format';
 export interface Cache {
     confirmed: Tables;
     cursor?: string;
+    revision?: number;
 }
 
 const headSchema = z.object({
     cursor: z.string(),
+    revision: z.number(),
     buckets: z.array(z.string()),
     /** Changes whose effects are in these rows, though their queue entries may not be gone yet. */
     settledIds: z.array(z.string()),
@@ -39,7 +41,7 @@ function bucketsOf(tables: Tables, table: Table): Map<string, Row[]> {
 }
 
 async function readHead(storage: DeviceStorage, userId: string): Promise<z.infer<typeof headSchema> | undefined> {
-    return decode((await storage.getMany([headKey(userId)]))[headKey(userId)], headSchema);
+    return decode(await storage.getMany([headKey(userId)]), headKey(userId), headSchema);
 }
 
 export async function readSettledIds(storage: DeviceStorage, userId: string): Promise<string[]> {
@@ -48,18 +50,18 @@ export async function readSettledIds(storage: DeviceStorage, userId: string): Pr
 
 /** A cache with any part unreadable counts as none, and is fetched again. */
 export async function readCache(storage: DeviceStorage, userId: string): Promise<Cache> {
-    const {cursor, buckets = []} = (await readHead(storage, userId)) ?? {};
+    const {cursor, revision, buckets = []} = (await readHead(storage, userId)) ?? {};
     const stored = await storage.getMany(buckets.map(name => cachePrefix(userId) + name));
     const updates = [];
     for (const name of buckets) {
         const table = TABLES.find(known => name.startsWith(`${known}/`));
-        const rows = decode(stored[cachePrefix(userId) + name], bucketSchema);
+        const rows = decode(stored, cachePrefix(userId) + name, bucketSchema);
         if (!table || !rows) {
             return {confirmed: NO_ROWS};
         }
         updates.push(rows.map(after => ({table, id: after.id, after})));
     }
-    return {confirmed: withUpdates(NO_ROWS, updates.flat()), cursor};
+    return {confirmed: withUpdates(NO_ROWS, updates.flat()), cursor, revision};
 }
 
 /** Writes the buckets that differ from `saved`, or all of them if another browser tab has written since. */
@@ -67,7 +69,7 @@ export async function writeCache(
     storage: DeviceStorage,
     userId: string,
     saved: Cache,
-    {confirmed, cursor}: Cache,
+    {confirmed, cursor, revision}: Cache,
     settledIds: string[],
 ): Promise<void> {
     const head = await readHead(storage, userId);
@@ -87,7 +89,10 @@ export async function writeCache(
     // Emptied in the same write, so that nothing the user may no longer see outlives a crash.
     const emptied = (head?.buckets ?? []).filter(name => !buckets.has(name)).map(name => cachePrefix(userId) + name);
     emptied.forEach(key => (entries[key] = ''));
-    await storage.setMany({...entries, [headKey(userId)]: encode({cursor, buckets: [...buckets], settledIds})});
+    await storage.setMany({
+        ...entries,
+        [headKey(userId)]: encode({cursor, revision, buckets: [...buckets], settledIds}),
+    });
     if (emptied.length > 0) {
         await storage.removeMany(emptied);
     }

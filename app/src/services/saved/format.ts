@@ -1,17 +1,21 @@
 import type {z} from 'zod';
+import {MIGRATIONS} from '../../migrations';
 
-/** Raise it, with a migration, when anything stored changes shape. */
-const FORMAT = 1;
+const FORMAT = MIGRATIONS.length + 1;
 
 export function encode(value: unknown): string {
     return JSON.stringify({format: FORMAT, value});
 }
 
-/** Undefined for a value that is missing, damaged or of another format. */
-export function decode<T>(text: string | null | undefined, schema: z.ZodType<T>): T | undefined {
+/**
+ * The value under a key, migrated step by step. Undefined if it is missing, damaged or from a newer release. It then
+ * stays in storage, for a release that can read it.
+ */
+export function decode<T>(stored: Record<string, string | null>, key: string, schema: z.ZodType<T>): T | undefined {
     try {
-        const {format, value} = JSON.parse(text ?? '') as {format: unknown; value: unknown};
-        return format === FORMAT ? schema.safeParse(value).data : undefined;
+        const {format, value} = JSON.parse(stored[key] ?? '') as {format: number; value: unknown};
+        const migrated = MIGRATIONS.slice(format - 1).reduce((older, migrate) => migrate(key, older), value);
+        return format >= 1 && format <= FORMAT ? schema.safeParse(migrated).data : undefined;
     } catch {
         return undefined;
     }

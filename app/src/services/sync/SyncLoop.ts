@@ -1,13 +1,13 @@
-import {POLL_WAIT_SECONDS} from '@kitchen/core';
-import {synced} from '../../store/data';
-import {selectHome} from '../../store/selectors';
+import {POLL_WAIT_SECONDS, REVISION} from '@kitchen/core';
+import {revisionOf} from '../../store/data';
 import {statusChanged} from '../../store/status';
 import type {StateAccess} from '../../store/types';
 import {CallFailure} from '../Api';
 import type {Saver} from '../saved/Saver';
 import type {Session} from '../Session';
+import {commit} from './commit';
 import {type Exchange, pull, send} from './exchange';
-import {describeHomeChange, describeSetbacks, offeredBack} from './notices';
+import {Pace} from './Pace';
 
 const FIRST_RETRY_MS = 500;
 const LONGEST_RETRY_MS = 15_000;
@@ -23,6 +23,9 @@ export class SyncLoop {
     private failures = 0;
     /** Above zero while the server's Retry-After is being waited out. */
     private askedWaitMs = 0;
+    /** As it last answered. */
+    private serverRevision?: number;
+    private readonly pace = new Pace();
     private callers: (() => void)[] = [];
     private interrupt = (): void => {};
 
@@ -31,6 +34,7 @@ export class SyncLoop {
         private readonly session: Session,
         private readonly saver: Saver,
         private readonly notify: (text: string) => void,
+        private readonly onAnswer: () => void,
     ) {}
 
     /** Resolves when the phone is up to date, or a try has failed, or the server has asked for a pause. */
@@ -76,7 +80,10 @@ export class SyncLoop {
     }
 
     private async tryOnce(interrupted: Promise<undefined>): Promise<boolean> {
-        const {userId, cursor, queue} = this.state.getState().data;
+        const {userId, cursor, queue, revision: copied} = this.state.getState().data;
+        const revision = this.serverRevision ?? revisionOf({revision: copied});
+        // Once both sides are updated, the rows may have tables and fields that the cursor has long passed.
+        const isCopyOld = Math.min(revision, REVISION) > revisionOf({revision: copied});
         const {api} = this.session;
         const served = this.callers.length;
         const wait = served > 0 || this.failures > 0 ? 0 : POLL_WAIT_SECONDS;
@@ -88,13 +95,14 @@ export class SyncLoop {
         this.isSending = queue.length > 0;
         try {
             const call = this.isSending
-                ? this.saver.save().then(() => send(api, cursor, queue))
-                : pull(api, cursor, wait);
+                ? this.saver.save().then(() => send(api, {cursor, queue, revision}, this.pace))
+                : pull(api, isCopyOld ? undefined : cursor, wait);
             const exchange = await Promise.race([call, interrupted]);
             if (exchange && isSameUser()) {
                 this.failures = 0;
-                this.commit(exchange);
+                this.take(exchange, cursor);
                 this.state.dispatch(statusChanged({areCallsFailing: false}));
+                this.onAnswer();
                 this.release(exchange.sent.length === queue.length ? served : 0);
             }
             return true;
@@ -112,24 +120,13 @@ export class SyncLoop {
         }
     }
 
-    private commit({sent, results, pages}: Exchange): void {
-        const before = this.state.getState();
-        if (sent.length === 0 && pages.every(({cursor, reset}) => cursor === before.data.cursor && !reset)) {
-            return;
-        }
-        const setbacks = sent.flatMap(({change}, index) => {
-            const result = results[index];
-            return result && result.status !== 'applied' ? [{change, result}] : [];
-        });
-        const settledIds = sent.map(({change}) => change.id);
-        this.state.dispatch(synced({pages, settledIds, lostEdits: setbacks.flatMap(offeredBack)}));
-
-        const notices = [
-            describeHomeChange(selectHome(before), selectHome(this.state.getState()), before.data.userId),
-            describeSetbacks(setbacks, before.data.visible),
-        ];
-        if (notices.some(Boolean)) {
-            this.notify(notices.filter(Boolean).join('\n'));
+    private take(exchange: Exchange, cursor: string | undefined): void {
+        const revision = revisionOf(exchange.pages.at(-1));
+        const hasNews = exchange.sent.length > 0 || exchange.pages.some(page => page.cursor !== cursor || page.reset);
+        const notice = hasNews || revision !== this.serverRevision ? commit(this.state, exchange) : '';
+        this.serverRevision = revision;
+        if (notice) {
+            this.notify(notice);
         }
     }
 

@@ -1,9 +1,15 @@
-import {type ChangeResult, MAX_BATCH_CHANGES, MAX_BODY_BYTES, type SyncPage, withOtherNames} from '@kitchen/core';
-import type {QueuedChange} from '../../store/data';
+import {
+    actionsOf,
+    canTake,
+    type ChangeResult,
+    MAX_BATCH_CHANGES,
+    REVISION,
+    type SyncPage,
+    withOtherNames,
+} from '@kitchen/core';
+import {type QueuedChange, revisionOf} from '../../store/data';
 import {type Api, Unreachable} from '../Api';
-
-// A character takes up to three bytes, and a smaller body also fits the timeout on a weak signal.
-const MAX_BATCH_CHARACTERS = Math.min(MAX_BODY_BYTES / 4, 200_000);
+import type {Pace} from './Pace';
 
 export interface Exchange {
     sent: QueuedChange[];
@@ -11,19 +17,24 @@ export interface Exchange {
     pages: SyncPage[];
 }
 
-/** The head of the queue: changes made in one home, as many as the server takes at once. */
-function nextBatch(queue: readonly QueuedChange[]): QueuedChange[] {
-    const batch: QueuedChange[] = [];
+const TOO_NEW = {status: 'refused', code: 'unsupported', reason: 'The server is too old for this change'} as const;
+
+/** The head of the queue: whole actions, made in one home, as many as fit. */
+function nextBatch(queue: readonly QueuedChange[], room: number): {actions: QueuedChange[][]; size: number} {
+    const actions: QueuedChange[][] = [];
     let size = 0;
-    for (const queued of queue.slice(0, MAX_BATCH_CHANGES)) {
-        const item = {...queued, change: withOtherNames(queued.change)};
-        size += JSON.stringify(item.change).length;
-        if (batch[0] && (item.homeId !== batch[0].homeId || size > MAX_BATCH_CHARACTERS)) {
+    const all = actionsOf(queue.slice(0, MAX_BATCH_CHANGES), ({change}) => change);
+    // The last may go on past the limit, and can wait unless it is larger than any batch.
+    for (const queued of queue.length > MAX_BATCH_CHANGES && all.length > 1 ? all.slice(0, -1) : all) {
+        const action = queued.map(item => ({...item, change: withOtherNames(item.change)}));
+        const more = JSON.stringify(action.map(({change}) => change)).length;
+        if (actions.length > 0 && (queued[0].homeId !== queue[0]?.homeId || size + more > room)) {
             break;
         }
-        batch.push(item);
+        actions.push(action);
+        size += more;
     }
-    return batch;
+    return {actions, size};
 }
 
 async function withLaterPages(api: Api, first: SyncPage): Promise<SyncPage[]> {
@@ -43,13 +54,33 @@ export async function pull(api: Api, cursor: string | undefined, wait: number): 
     return {sent: [], results: [], pages: await withLaterPages(api, await api.sync(cursor, wait))};
 }
 
-/** Sends the next batch, and brings back every row changed up to and including it. */
-export async function send(api: Api, cursor: string | undefined, queue: readonly QueuedChange[]): Promise<Exchange> {
-    const sent = nextBatch(queue);
-    const changes = sent.map(({change}) => change);
-    const {results, sync} = await api.sendChanges({homeId: sent[0]?.homeId ?? null, changes, since: cursor});
-    if (!changes.every(({id}, index) => results[index]?.id === id)) {
+/**
+ * Sends the next batch, and brings back every row changed up to and including it. What the server is too old for is
+ * not sent. `revision` is one that the server is known to have reached.
+ */
+export async function send(
+    api: Api,
+    {cursor, queue, revision}: {cursor?: string; queue: readonly QueuedChange[]; revision: number},
+    pace: Pace,
+): Promise<Exchange> {
+    const {actions, size} = nextBatch(queue, pace.size);
+    const request = {homeId: queue[0]?.homeId ?? null, revision: REVISION};
+    const takenAt = (reached: number): QueuedChange[][] =>
+        actions.filter(action => action.every(({change}) => canTake(reached, change)));
+    const isInDoubt = takenAt(revision).length < actions.length;
+    const taken = isInDoubt ? takenAt(revisionOf(await api.sendChanges({...request, changes: []}))) : actions;
+    const changes = taken.flat().map(({change}) => change);
+    const started = Date.now();
+    const answer = await api.sendChanges({...request, changes, since: cursor}, pace.extraMsFor(size)).catch(error => {
+        pace.failed();
+        throw error;
+    });
+    if (!changes.every(({id}, index) => answer.results[index]?.id === id)) {
         throw new Unreachable();
     }
-    return {sent, results, pages: await withLaterPages(api, sync ?? (await api.sync(cursor, 0)))};
+    pace.sent(size, Date.now() - started);
+    const answered = new Map(answer.results.map(result => [result.id, result]));
+    const sent = actions.flat();
+    const results = sent.map(({change: {id}}) => answered.get(id) ?? {id, ...TOO_NEW});
+    return {sent, results, pages: await withLaterPages(api, answer.sync ?? (await api.sync(cursor, 0)))};
 }

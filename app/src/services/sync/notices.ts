@@ -1,7 +1,19 @@
-import type {Home, PendingChange, Tables} from '@kitchen/core';
-import type {LostEdit} from '../../store/data';
+import {
+    type Edit,
+    formatAmount,
+    type GroceryItem,
+    type Home,
+    isWaiting,
+    type LostEdit,
+    openLinesOf,
+    type PendingChange,
+    readerOf,
+    standingRow,
+    type Tables,
+} from '@kitchen/core';
 
 export const CONFLICT_NOTICE = 'Updated by another member';
+export const OWN_CONFLICT_NOTICE = 'Updated on your other device';
 const MOST_NAMED = 3;
 
 /** A reason starts with the field that it is about, which helps a program but not a person. */
@@ -9,16 +21,17 @@ export function inPlainWords(reason: string): string {
     return reason.replace(/^[a-z][\w.]*: /, '');
 }
 
-function subjectOf({change: {table, payload}, result}: LostEdit, rows: Tables): string | undefined {
-    const about = {...result.row, ...rows[table][payload.id], ...payload} as {
+/** The name of the food, meal or recipe that a change is about. */
+export function subjectOf({table, payload, seen}: Edit, rows: Tables, standing?: object): string | undefined {
+    const about = {...standing, ...rows[table]?.[payload.id], ...seen, ...payload} as {
         name?: string;
+        displayName?: string;
         placeholder?: {name: string};
         catalogItemId?: string;
         recipeId?: string;
     };
-    const named =
-        about.placeholder ?? rows.catalogItems[about.catalogItemId ?? ''] ?? rows.recipes[about.recipeId ?? ''];
-    return named?.name ?? about.name;
+    const item = standingRow(readerOf(rows), 'catalogItems', about.catalogItemId ?? '');
+    return (about.placeholder ?? item ?? rows.recipes[about.recipeId ?? ''])?.name ?? about.name ?? about.displayName;
 }
 
 /** An item's catalog row travels with its first add, and the two are one change to the user. */
@@ -44,37 +57,61 @@ export function describeHomeChange(before?: Home, after?: Home, userId?: string)
     return isHandedOver ? `You are now the owner of “${after?.name}”` : undefined;
 }
 
-function describeConflicts(conflicts: LostEdit[], rows: Tables): string[] {
-    const names = [...new Set(conflicts.flatMap(conflict => subjectOf(conflict, rows) ?? []))];
+function listInWords(all: (string | undefined)[]): string {
+    const names = [...new Set(all.filter(Boolean))];
     const rest = names.splice(MOST_NAMED).length;
-    return conflicts.length > 0 ? [CONFLICT_NOTICE, names.join(', ') + (rest > 0 ? ` and ${rest} more` : '')] : [];
+    return names.join(', ') + (rest > 0 ? ` and ${rest} more` : '');
 }
 
-/** One message for all that a batch lost. `rows` are those from before the answer, where the names still are. */
-export function describeSetbacks(setbacks: LostEdit[], rows: Tables): string | undefined {
-    const conflicts = setbacks.filter(({result}) => result.status === 'conflict');
-    const dropped = countInWords(setbacks.filter(({result}) => result.code === 'no_home'));
-    const refused = setbacks.filter(({result}) => result.status === 'refused' && result.code !== 'no_home');
+/** The line that a tick left open, or that holds what others asked for. */
+function stillWanted({result}: LostEdit, rows: Tables): string | undefined {
+    const {id = '', catalogItemId = '', unit} = (result.row ?? {}) as Partial<GroceryItem>;
+    const open = openLinesOf(readerOf(rows), catalogItemId);
+    const line = open.find(each => each.id === id) ?? open.find(each => each.unit === unit);
+    return line && `${formatAmount(line.quantity, line.unit)} ${rows.catalogItems[catalogItemId]?.name}`.trim();
+}
+
+function describeRefusals(refused: LostEdit[], nameOf: (setback: LostEdit) => string | undefined): string[] {
     const lines = refused.map(setback => {
-        const subject = subjectOf(setback, rows);
-        return `${subject ? `Your change to “${subject}”` : 'A change'} was not saved. ${inPlainWords(setback.result.reason ?? '')}.`;
+        const subject = nameOf(setback);
+        const reason = inPlainWords(setback.result.reason ?? '');
+        return `${subject ? `Your change to “${subject}”` : 'A change'} was not saved. ${reason}.`;
     });
     const shown = [...new Set(lines)];
     const rest = shown.splice(MOST_NAMED).length;
-    if (rest > 0) {
-        shown.push(`${rest} more could not be saved.`);
-    }
-    if (dropped) {
-        shown.unshift(`Your last ${dropped.replace(/^1 /, '')} to that home could not be saved`);
-    }
-    return [...describeConflicts(conflicts, rows), ...shown].filter(Boolean).join('\n') || undefined;
+    return rest > 0 ? [...shown, `${rest} more could not be saved.`] : shown;
 }
 
-/** Typing worth keeping: these screens offer a lost edit back, or ask again. */
-export function offeredBack({change, result}: LostEdit): LostEdit[] {
-    if (change.table === 'kitchenEntries' && change.op === 'update' && result.row) {
-        // It may have been made on an alias of the entry that stands.
-        return [{change: {...change, payload: {...change.payload, id: result.row.id}}, result}];
+function kindOf(setback: LostEdit): string {
+    const {change, result} = setback;
+    if (change.undoes && (result.status === 'conflict' || result.code === 'partly_undone')) {
+        return 'notUndone';
     }
-    return change.table === 'recipes' ? [{change, result}] : [];
+    if (result.status === 'conflict') {
+        return result.code === 'other_device' ? 'ownConflict' : 'conflict';
+    }
+    const isExplained = ['no_home', 'action_failed', 'still_wanted', 'already_done', 'partly_undone'].includes(
+        result.code ?? '',
+    );
+    return isWaiting(setback) ? 'waiting' : isExplained ? String(result.code) : 'refused';
+}
+
+/** One message for all that did not go as shown. The names are in the rows from `before`. */
+export function describeSetbacks(setbacks: LostEdit[], before: Tables, after: Tables): string | undefined {
+    const of = (kind: string): LostEdit[] => setbacks.filter(setback => kindOf(setback) === kind);
+    const nameOf = ({change, result}: LostEdit): string | undefined => subjectOf(change, before, result.row);
+    const titled = (title: string, kind: string): string[] =>
+        of(kind).length > 0 ? [title, listInWords(of(kind).map(nameOf))] : [];
+    const wanted = listInWords(of('still_wanted').map(setback => stillWanted(setback, after)));
+    const dropped = countInWords(of('no_home'));
+    const lines = [
+        ...titled(CONFLICT_NOTICE, 'conflict'),
+        ...titled(OWN_CONFLICT_NOTICE, 'ownConflict'),
+        ...titled('Undo left what someone else has changed', 'notUndone'),
+        wanted && `Still wanted: ${wanted}`,
+        ...titled('Kept on this phone until your server is updated', 'waiting'),
+        dropped && `Your last ${dropped.replace(/^1 /, '')} to that home could not be saved`,
+        ...describeRefusals(of('refused'), nameOf),
+    ];
+    return lines.filter(Boolean).join('\n') || undefined;
 }

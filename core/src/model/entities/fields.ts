@@ -45,6 +45,8 @@ export const versionFields = {
     version: z.int32().min(0),
     /** A fingerprint of the changes behind this version. It tells a phone's own version 2 from someone else's. */
     history: z.int32().min(0),
+    /** Who made this version; null for the first. */
+    changedBy: idField.nullable(),
 };
 
 /** The first problem in words, led by the field that it is about. */

@@ -30,23 +30,36 @@ export const groceryItemSchema = z.object({
     boughtOn: dayField.nullable(),
     /** The change that bought the line. */
     tickId: idField.nullable(),
+    /** The version since which it has asked for this item and amount. */
+    askVersion: versionFields.version,
+    /** The change that last set its item or amount outright; null while it is just the sum of its adds. */
+    editId: idField.nullable(),
     ...versionFields,
 });
 
-/**
- * What is remembered of a line that was folded into another or deleted, so that an undo can be exact.
- * The aliases of entries and items are kept here too: see rules/aliases.ts.
- */
+/** An id that is no longer a row's. It is kept for 30 days, for undo and for changes that arrive late. */
 export const formerLineSchema = z.object({
     id: idField,
     homeId: idField,
+    /**
+     * - `folded`: a line whose amount and note went into another.
+     * - `alias`: a line, entry or item that the home turned out to have under another id.
+     * - `deletedLine`, `deletedMeal`: a row that can be restored.
+     * - `sameTick`: a tick of what an earlier tick had bought.
+     */
+    kind: z.enum(['folded', 'alias', 'deletedLine', 'deletedMeal', 'sameTick']),
+    /** The row, or the tick, that stands for it. */
     foldedInto: idField.nullable(),
-    /** How much it added to the other row; null where that cannot be said. */
+    /** What is kept of the row as it was. */
+    row: z.record(z.string(), z.unknown()),
+    /** Whose deletions keep it away. */
+    deletedBy: z.array(idField),
+    // Of a fold: how much it added, and what the other line was like.
     quantity: quantityField,
-    /** The other line's note before the fold. */
     noteBefore: textField(NOTE_LENGTH),
     noteAfter: textField(NOTE_LENGTH),
     wasBlank: z.boolean(),
+    editId: idField.nullable(),
     addedBy: idField,
     endedAt: timeField,
 });

@@ -28,6 +28,8 @@ export const membershipSchema = z.object({
     userId: idField,
     role: z.enum(['owner', 'member']),
     joinedAt: timeField,
+    /** An IANA name, as the member's phone last reported it. */
+    timeZone: z.string().nullable(),
 });
 
 /** An invite's id is its code. */

@@ -1,5 +1,7 @@
 import {z} from 'zod';
+import {isTimeZone} from '../../helpers/dates';
 import {emailField, homeSchema, idField, type Row, type Table, timeField} from '../entities';
+import {circumstancesSchema} from './payloads';
 
 export const MAX_BATCH_CHANGES = 500;
 export const MAX_BODY_BYTES = 4 * 1024 * 1024;
@@ -15,7 +17,7 @@ const typedCode = z
     .overwrite(code => code.replace(/[\s-]/g, '').toUpperCase());
 
 /** A change as it arrives. Its table, op and payload are checked alone, so that a bad one never blocks the rest. */
-const sentChange = z.object({
+const sentChange = circumstancesSchema.extend({
     id: idField,
     table: z.string().max(40),
     op: z.string().max(40),
@@ -30,12 +32,15 @@ export const REQUESTS = {
     createHome: homeSchema.pick({name: true}),
     joinHome: z.object({code: typedCode}),
     transferHome: z.object({userId: idField}),
+    timeZone: z.object({timeZone: z.string().max(100).refine(isTimeZone, 'Expected a name such as Europe/Paris')}),
     deleteAccount: z.object({successorId: idField.optional()}),
     changes: z.object({
         homeId: idField.nullable().default(null),
         changes: z.array(sentChange).max(MAX_BATCH_CHANGES, `Send at most ${MAX_BATCH_CHANGES} changes at once`),
         /** A sync cursor. With it, the answer carries the rows changed since. */
         since: z.string().max(1000).optional(),
+        /** The sender's. With it, a change that has a field unknown here is refused whole, to be sent again later. */
+        revision: z.int32().min(1).optional(),
     }),
 };
 
@@ -56,6 +61,8 @@ export interface ChangeResult {
 }
 
 export interface SyncPage {
+    /** The server's, which tells a phone what it can take. */
+    revision?: number;
     cursor: string;
     reset: boolean;
     more: boolean;
@@ -64,6 +71,7 @@ export interface SyncPage {
 }
 
 export interface ChangesAnswer {
+    revision?: number;
     results: ChangeResult[];
     sync?: SyncPage;
 }

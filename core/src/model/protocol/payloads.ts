@@ -16,13 +16,15 @@ import {
 
 const MAX_INGREDIENTS = 150;
 export const MAX_NAMED_IDS = 100;
+/** More than the planner holds. */
+const MAX_NAMED_MEALS = 500;
 
 const id = {id: idField};
 /** The row that an edit was made on, as its author saw it. */
 const basis = {...id, version: versionFields.version, history: versionFields.history.optional()};
 
 const namedIds = z.array(idField).max(MAX_NAMED_IDS).optional();
-/** On a tick or a delete: the adds that its author saw folded into the line. */
+/** On a tick, a delete or its undo: the adds that its author saw folded into the line. */
 const adds = {adds: namedIds};
 
 const lineFields = groceryItemSchema.pick({quantity: true, unit: true, note: true}).partial();
@@ -46,7 +48,12 @@ const recipeFields = recipeSchema
         isPlaceholder: z.literal(false, 'A placeholder is made by planning a meal'),
     })
     .partial();
-const mealRemoval = {removeMeals: z.boolean().optional(), today: dayField.optional()};
+const mealRemoval = {
+    removeMeals: z.boolean().optional(),
+    /** The meals that the owner agreed to remove. If there are others, nothing is done. */
+    mealIds: z.array(idField).max(MAX_NAMED_MEALS).optional(),
+    today: dayField.optional(),
+};
 const mealFields = plannedMealSchema
     .pick({date: true, slot: true, position: true, recipeId: true})
     .extend({
@@ -55,7 +62,7 @@ const mealFields = plannedMealSchema
     })
     .partial();
 
-/** Every change that exists. Fields that are not listed here, such as an owner, are ignored. */
+/** Every change that exists. Unless a request names its revision, other fields, such as an owner, are ignored. */
 export const PAYLOAD_SCHEMAS = {
     users: {update: userSchema.pick({displayName: true}).extend(basis)},
     homes: {update: homeSchema.pick({name: true}).extend(basis)},
@@ -73,14 +80,16 @@ export const PAYLOAD_SCHEMAS = {
             catalogItemId: idField,
             /** Adds nothing when the item is already on the list. */
             unlessListed: z.boolean().optional(),
-            /** The deleted line that this brings back. */
+            /** The deleted line that this brings back, under `id`. */
             restores: idField.optional(),
+            ...adds,
         }),
         update: lineFields.extend({
             ...basis,
             ...adds,
             status: groceryItemSchema.shape.status.optional(),
             boughtOn: dayField.optional(),
+            /** On a tick: what was bought. Otherwise a rename. */
             catalogItemId: idField.optional(),
             /** On an untick: the tick to undo. */
             tickId: idField.optional(),
@@ -111,6 +120,24 @@ export const PAYLOAD_SCHEMAS = {
     },
 };
 
+/** What a change was made among. Its meaning is all in its payload, so a server may ignore any of these. */
+export const circumstancesSchema = z
+    .object({
+        /** Changes in a row that share it apply together or not at all. */
+        action: idField,
+        /** The change that this takes back. */
+        undoes: idField,
+        /** Fields of the row as the author saw it. On an undo: as the change left them. */
+        seen: z.record(z.string(), z.unknown()),
+        /** On a tick: the line's version without the shopper's own unsent changes. */
+        syncedVersion: versionFields.version,
+        /** On an untick: the entries that its author agreed to remove. */
+        seenEntries: z.array(z.object(basis)).max(MAX_NAMED_IDS),
+    })
+    .partial();
+
+export type Circumstances = z.infer<typeof circumstancesSchema>;
+
 type Schemas = typeof PAYLOAD_SCHEMAS;
 
 export type EditableTable = keyof Schemas;
@@ -118,8 +145,9 @@ export type Operation<T extends EditableTable> = keyof Schemas[T];
 export type Payload<T extends EditableTable, O extends Operation<T>> = z.infer<Schemas[T][O]>;
 
 /** What a user wants done. It becomes a PendingChange when it joins the queue. */
-export type Edit = {
-    [T in EditableTable]: {[O in Operation<T>]: {table: T; op: O; payload: Payload<T, O>}}[Operation<T>];
-}[EditableTable];
+export type Edit = Circumstances &
+    {
+        [T in EditableTable]: {[O in Operation<T>]: {table: T; op: O; payload: Payload<T, O>}}[Operation<T>];
+    }[EditableTable];
 
 export type PendingChange = Edit & {id: string; createdAt: string};

@@ -3,14 +3,13 @@ import {
     filterStock,
     type KitchenEntry,
     kitchenStock,
-    lostEntryChanges,
     type NamedEntry,
     type RowsById,
     rowsIn,
     standingEntry,
 } from '@kitchen/core';
 import {createSelectorCreator, lruMemoize} from '@reduxjs/toolkit';
-import {type AppState, selectItemIndex, selectLostEdits, selectRows, selectToday} from '../../../store';
+import {type AppState, selectItemIndex, selectRows, selectToday} from '../../../store';
 
 const createSelector = createSelectorCreator({memoize: lruMemoize, argsMemoize: lruMemoize});
 
@@ -37,11 +36,4 @@ export const selectDueForTidyUp = createSelector(
 export const selectListedItemIds = createSelector(
     [(state: AppState) => selectRows(state).groceryItems],
     lines => new Set(rowsIn(lines).flatMap(line => (line.status === 'open' ? line.catalogItemId : []))),
-);
-
-export const selectLostChanges = createSelector([selectLostEdits, selectEntries], (lost, entries) =>
-    lostEntryChanges(
-        lost.map(({change}) => change),
-        entries,
-    ),
 );

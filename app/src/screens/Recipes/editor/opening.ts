@@ -1,7 +1,6 @@
 import {draftOf, newId} from '@kitchen/core';
 import type {KeptDraft} from '../../../services/DraftKeeper';
-import {type AppState, selectLostEdits, selectRows} from '../../../store';
-import {lostTexts} from '../parts/lostEdits';
+import {type AppState, selectOffers, selectRows} from '../../../store';
 
 export interface EditorProps {
     recipeId?: string;
@@ -27,7 +26,9 @@ export function openingOf(
 ): Opening {
     const {recipes, plannedMeals} = selectRows(state);
     const recipe = draft?.recipe ?? recipes[recipeId ?? ''];
-    const lost = lostTexts(selectLostEdits(state)).find(each => restoresLostEdit && each.recipeId === recipeId);
+    const lost = selectOffers(state).find(
+        ({kind, edit}) => restoresLostEdit && kind === 'rewrite' && edit.payload.id === recipeId,
+    );
     const id = draft?.id ?? newId();
     return {
         id,
@@ -37,6 +38,6 @@ export function openingOf(
         ...draft,
         // The draft's own, so that two browser tabs that finish it make one recipe.
         recipeId: recipe?.id ?? id,
-        typed: {...draftOf({name: initialName, ...recipe, ...lost?.fields}), unread: ''},
+        typed: {...draftOf({name: initialName, ...recipe, ...lost?.mine}), unread: ''},
     };
 }

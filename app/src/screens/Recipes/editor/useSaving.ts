@@ -1,7 +1,7 @@
 import {readDraft} from '@kitchen/core';
 import {useRef, useState} from 'react';
 import {draftKeeperOf} from '../../../services/DraftKeeper';
-import {dismissLostEdit} from '../../../store';
+import {dismissLostEdits} from '../../../store';
 import {useNavigation} from '../../../utils/navigation';
 import {useScreenScope} from '../../../utils/navigation/context';
 import {usePhotoKeeper} from '../parts/usePhoto';
@@ -44,7 +44,7 @@ export function useSaving(opening: Opening, finishTyping: () => Typed | undefine
         if (whole.photo !== undefined) {
             await keeper.write(id, whole.photo).catch(() => toast('Saved without the photo: this device is full'));
         }
-        opening.lostChangeIds.forEach(changeId => store.dispatch(dismissLostEdit(changeId)));
+        store.dispatch(dismissLostEdits(opening.lostChangeIds));
         draftKeeperOf(scope).finish(opening.id);
         close();
     }

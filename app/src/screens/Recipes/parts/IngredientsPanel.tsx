@@ -1,8 +1,9 @@
 import {type CheckedLine, checkIngredients, firstToUse, formatAmount, type Ingredient} from '@kitchen/core';
 import type {ReactElement, ReactNode} from 'react';
 import {Badge, Button, Fields, IconButton, Row, SectionHeader, Text} from '../../../components';
-import {selectHasHome, selectItemIndex, selectRows, selectToday, useAppDispatch, useAppSelector} from '../../../store';
-import {useNavigation, useToast} from '../../../utils/navigation';
+import {selectHasHome, selectItemIndex, selectRows, selectToday, useAppSelector} from '../../../store';
+import {useNavigation} from '../../../utils/navigation';
+import {useScreenScope} from '../../../utils/navigation/context';
 import {addNeeds} from './addNeeds';
 
 function remarksOn({line, isInKitchen, isOnTap, reliesOnExpired, isListed, stock}: CheckedLine): ReactNode {
@@ -28,8 +29,7 @@ function remarksOn({line, isInKitchen, isOnTap, reliesOnExpired, isListed, stock
 }
 
 export function IngredientsPanel({ingredients}: {ingredients: readonly Ingredient[]}): ReactElement {
-    const dispatch = useAppDispatch();
-    const toast = useToast();
+    const scope = useScreenScope();
     const {push} = useNavigation();
     const rows = useAppSelector(selectRows);
     const index = useAppSelector(selectItemIndex);
@@ -39,7 +39,7 @@ export function IngredientsPanel({ingredients}: {ingredients: readonly Ingredien
 
     function replaceExpired({item}: CheckedLine): void {
         const ofItem = lines.filter(each => each.item.id === item.id).map(({line}) => line);
-        dispatch(addNeeds(ofItem, toast, true));
+        addNeeds(scope, ofItem, true);
     }
 
     return (
@@ -81,7 +81,7 @@ export function IngredientsPanel({ingredients}: {ingredients: readonly Ingredien
                     <Button
                         title="Add needed to grocery"
                         icon="cart-plus"
-                        onPress={() => dispatch(addNeeds(ingredients, toast))}
+                        onPress={() => addNeeds(scope, ingredients)}
                     />
                 </Fields>
             )}

@@ -1,8 +1,8 @@
+import type {Offer} from '@kitchen/core';
 import {photoKeeperOf} from '../../../services/photos';
-import {dismissLostEdit, type LostEdit, selectHasSynced, selectLostEdits, selectRows} from '../../../store';
+import {dismissLostEdits, selectOffers, selectRows} from '../../../store';
 import {choose, type Services} from '../../../utils/navigation';
 import {changeRecipe, deleteRecipe} from './actions';
-import {isUnshare, lostWithdrawals} from './lostEdits';
 
 /** A photo that waited behind a failed unshare was picked as private. Resolves to whether its fate is settled. */
 async function askAboutPhoto(services: Services, recipeId: string): Promise<boolean> {
@@ -22,36 +22,36 @@ async function askAboutPhoto(services: Services, recipeId: string): Promise<bool
     return choice !== undefined;
 }
 
-/** Puts a lost unshare or delete to the owner again. Left unanswered, it stays lost, which holds its photo back. */
-export async function askAgain(services: Services, {change, result}: LostEdit): Promise<void> {
-    const recipe = selectRows(services.store.getState()).recipes[change.payload.id];
-    if (recipe && change.op === 'delete') {
-        await deleteRecipe(services, recipe.id);
-    } else if (recipe?.visibility === 'home' && result.code === 'recipe_planned') {
-        await changeRecipe(services, recipe.id, {visibility: 'private'});
-    }
-    if (!isUnshare(change.payload) || (await askAboutPhoto(services, change.payload.id))) {
-        services.store.dispatch(dismissLostEdit(change.id));
+/** Ends the offer of a lost unshare or delete. While its photo's fate is open it stays, which holds the photo back. */
+export async function settleWithdrawal(services: Services, {edit, changeIds}: Offer): Promise<void> {
+    if (edit.op === 'delete' || (await askAboutPhoto(services, edit.payload.id))) {
+        services.store.dispatch(dismissLostEdits(changeIds));
     }
 }
 
-/** Asks once about each, one at a time. Returns how to stop. */
+/** Puts a lost unshare or delete to the owner again. */
+export async function askAgain(services: Services, offer: Offer): Promise<void> {
+    const {id} = offer.edit.payload;
+    await (offer.edit.op === 'delete'
+        ? deleteRecipe(services, id)
+        : changeRecipe(services, id, {visibility: 'private'}));
+    await settleWithdrawal(services, offer);
+}
+
+/** The home can still read a recipe that its owner thinks is gone, so this asks at once: once about each, one at a time. */
 export function askAgainWhenRefused(services: Services): () => void {
     const {store} = services;
     const asked = new Set<string>();
     let isAsking = false;
 
     async function askNext(): Promise<void> {
-        const state = store.getState();
-        // One that was put off has no question left once its recipe is private after all.
-        const lost = lostWithdrawals(selectLostEdits(state)).find(
-            ({change}) => !asked.has(change.id) || selectRows(state).recipes[change.payload.id]?.visibility !== 'home',
+        const offer = selectOffers(store.getState()).find(
+            ({kind, result}) => kind === 'withdraw' && !asked.has(result.id) && result.code !== 'recipe_planned_today',
         );
-        // Until the rows have come, every recipe would seem to have gone.
-        if (lost && !isAsking && selectHasSynced(state)) {
+        if (offer && !isAsking) {
             isAsking = true;
-            asked.add(lost.change.id);
-            await askAgain(services, lost);
+            asked.add(offer.result.id);
+            await askAgain(services, offer);
             isAsking = false;
             void askNext();
         }

@@ -1,0 +1,58 @@
+import {
+    type Day,
+    type Edit,
+    type Meal,
+    mealById,
+    type MealPlace,
+    moveMealEdit,
+    plannedIngredients,
+    type PlanRows,
+    removeMealEdit,
+    repeatMealEdits,
+} from '@kitchen/core';
+import {selectRows, selectToday} from '../../store';
+import {useScreenScope} from '../../utils/navigation/context';
+import {performerOf} from '../../utils/perform';
+import {addNeeds} from '../Recipes/parts/addNeeds';
+import {placeName} from './labels';
+import {selectPlanDays} from './selectors';
+
+interface PlannerActions {
+    move: (meal: Meal, place: MealPlace) => void;
+    repeat: (meal: Meal, dates: readonly Day[]) => void;
+    remove: (meal: Meal) => void;
+    addWeeksNeeds: () => void;
+}
+
+export function usePlannerActions(): PlannerActions {
+    const scope = useScreenScope();
+    const {store, toast} = scope;
+
+    /** Works on the meal as it is now, since another member may have changed it while a menu was open. */
+    function change(shown: Meal, done: string, build: (meal: Meal, rows: PlanRows, today: Day) => Edit[]): void {
+        const meal = mealById(selectRows(store.getState()), shown.id);
+        if (meal) {
+            performerOf(scope)((rows, today) => build(meal, rows, today), `${meal.recipe.name} ${done}`);
+        } else {
+            toast(`${shown.recipe.name} is no longer planned`);
+        }
+    }
+
+    return {
+        move: (shown, place) =>
+            change(shown, `moved to ${placeName(place, selectToday(store.getState()))}`, (meal, rows, today) => [
+                moveMealEdit(rows, meal, place, today),
+            ]),
+        repeat: (shown, dates) =>
+            change(shown, `planned on ${dates.length} more ${dates.length === 1 ? 'day' : 'days'}`, (meal, _, today) =>
+                repeatMealEdits(meal, dates, today),
+            ),
+        remove: shown => change(shown, 'removed', meal => [removeMealEdit(meal)]),
+        addWeeksNeeds() {
+            const ingredients = plannedIngredients(selectPlanDays(store.getState()));
+            return ingredients.length > 0
+                ? addNeeds(scope, ingredients)
+                : toast('0 added. No planned meal has ingredients');
+        },
+    };
+}

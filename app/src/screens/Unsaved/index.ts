@@ -1,0 +1,3 @@
+import {UnsavedList} from './List';
+
+export const screens = {'Unsaved/List': () => UnsavedList};

@@ -1,0 +1,106 @@
+import {catalogItemIdOf, createItemIndex, isReferenceName, nameKeyOf, referenceItemById} from '../items';
+import {keysOfSameThing} from '../items/spellings';
+import {
+    type CatalogItem,
+    type ChangeContext,
+    editRow,
+    fieldsOf,
+    FIRST_VERSION,
+    homeOf,
+    makeAlias,
+    MAX_NAMED_IDS,
+    mustExist,
+    type Payload,
+    type PendingChange,
+    Refusal,
+    revise,
+    type RowReader,
+    standingRow,
+    type Verdict,
+} from '../model';
+import {BUNDLED_REFERENCE} from '../reference';
+
+function putItem(context: ChangeContext, item: Payload<'catalogItems', 'insert'>): void {
+    context.draft.put('catalogItems', {
+        id: item.id,
+        homeId: homeOf(context),
+        name: item.name,
+        nameKey: nameKeyOf(item.name),
+        isFood: item.isFood ?? createItemIndex(BUNDLED_REFERENCE).resolve(item.name).isFood,
+        source: isReferenceName(item.name) ? 'reference' : 'custom',
+        defaultUnit: item.defaultUnit ?? null,
+        hidden: false,
+        ...FIRST_VERSION,
+    });
+}
+
+export function insertItem(context: ChangeContext, item: Payload<'catalogItems', 'insert'>): Verdict {
+    const standingId = [item.id, ...(item.sameAs ?? [])].find(id => context.draft.get('catalogItems', id));
+    if (!standingId) {
+        putItem(context, item);
+    } else if (standingId !== item.id) {
+        makeAlias(context, 'catalogItems', item.id, standingId);
+    }
+}
+
+function otherIdsOf(name: string): string[] {
+    const [, ...otherKeys] = new Set(keysOfSameThing(BUNDLED_REFERENCE, nameKeyOf(name)));
+    return otherKeys.slice(0, MAX_NAMED_IDS).map(catalogItemIdOf);
+}
+
+/** Offline, a phone cannot know that the home has the item by another name. So it says which items would do. */
+export function withOtherNames(change: PendingChange): PendingChange {
+    if (change.table !== 'catalogItems' || change.op !== 'insert') {
+        return change;
+    }
+    return {...change, payload: {...change.payload, sameAs: otherIdsOf(change.payload.name)}};
+}
+
+export function updateItem(context: ChangeContext, payload: Payload<'catalogItems', 'update'>): Verdict {
+    const item = mustExist(standingRow(context.draft, 'catalogItems', payload.id));
+    return editRow(context, item, payload, fieldsOf(payload), row => context.draft.put('catalogItems', row));
+}
+
+/** How many lines and kitchen entries the home has of an item. */
+export function timesUsed(rows: RowReader, itemId: string): number {
+    const lines = rows.where('groceryItems', 'catalogItemId', itemId);
+    return lines.length + rows.where('kitchenEntries', 'catalogItemId', itemId).length;
+}
+
+/** After a rename: a made-up name that is left with no use was a slip, and leaves the suggestions. */
+export function noteRename(context: ChangeContext, fromId: string, toId: string): void {
+    const {draft} = context;
+    const [from, to] = [homeItem(context, fromId), homeItem(context, toId)];
+    if (from.source === 'custom' && !from.hidden && timesUsed(draft, from.id) === 0) {
+        draft.put('catalogItems', revise(from, {hidden: true}, context));
+    }
+    if (to.hidden && to !== from) {
+        draft.put('catalogItems', revise(to, {hidden: false}, context));
+    }
+}
+
+/** Whether someone who saw the first item meant the second: it is the same, or its name has been corrected. */
+export function meansItem(rows: RowReader, seenId: string, itemId: string): boolean {
+    const seen = standingRow(rows, 'catalogItems', seenId);
+    return seen?.id === itemId || (seen?.source === 'custom' && seen.hidden);
+}
+
+export function checkItemId({id, name}: {id: string; name: string}): void {
+    if (id !== catalogItemIdOf(name)) {
+        throw new Refusal('invalid', "id: Expected the UUID v5 of the item's name");
+    }
+}
+
+/** The home's row for an item. A reference item gets one when first used, unless the home has it by another name. */
+export function homeItem(context: ChangeContext, id: string): CatalogItem {
+    const row = standingRow(context.draft, 'catalogItems', id);
+    if (row) {
+        return row;
+    }
+    const known = referenceItemById(id);
+    if (!known) {
+        throw new Refusal('invalid', 'catalogItemId: No such item');
+    }
+    insertItem(context, {id, name: known.name, isFood: known.isFood, sameAs: otherIdsOf(known.name)});
+    return standingRow(context.draft, 'catalogItems', id)!;
+}

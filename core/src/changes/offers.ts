@@ -1,0 +1,132 @@
+import {remedyForLine} from '../grocery';
+import type {Day} from '../helpers/dates';
+import {remedyForEntry} from '../kitchen';
+import {
+    basisOf,
+    type ChangeResult,
+    type Edit,
+    fieldsOf,
+    holds,
+    type LostWork,
+    type PendingChange,
+    readerOf,
+    type Remedy,
+    type Row,
+    standingId,
+    standingRow,
+    type Tables,
+    TABLES,
+} from '../model';
+import {remedyForMeal} from '../planner';
+import {holdsText, updateRecipeEdit} from '../recipes';
+
+/** A change that was not saved, and why. */
+export interface LostEdit {
+    change: PendingChange;
+    result: ChangeResult;
+}
+
+/** Lost work on one row, with the way to have it after all. */
+export interface Offer extends LostWork {
+    changeIds: string[];
+    /** Why the last of them was not saved. */
+    result: ChangeResult;
+    /** The row that stands, if there is one. */
+    standing?: Row;
+    /** A recipe's text goes back to its editor, and taking one from the home is asked about again. */
+    kind: Remedy['kind'] | 'rewrite' | 'withdraw' | 'wait';
+    edits: Edit[];
+}
+
+/** A change that the server cannot take yet. It is sent again once the server has been updated. */
+export const isWaiting = ({result}: Pick<LostEdit, 'result'>): boolean => result.code === 'unsupported';
+
+/** It lost to what someone else did, where other changes that fail are wrong in themselves. */
+export const isOutdone = ({result: {status, code}}: LostEdit): boolean =>
+    status === 'conflict' || code === 'not_found' || code === 'entry_changed';
+
+/** Whether a result leaves its author something to decide. An undo that others stand in the way of is only reported. */
+export function isOfferedBack({change, result}: LostEdit): boolean {
+    const isWorthAsking = !change.undoes || change.op === 'insert' || result.status === 'refused';
+    return result.status !== 'applied' && result.code !== 'no_home' && isWorthAsking;
+}
+
+function plainRemedy({edit}: LostWork, standing?: Row): Remedy | undefined {
+    const fields = fieldsOf(edit.payload);
+    if (edit.op === 'insert') {
+        return standing ? undefined : {kind: 'addAgain', edits: [edit]};
+    }
+    const isWanted = standing && 'version' in standing && !holds(standing, fields);
+    return isWanted
+        ? {kind: 'useMine', edits: [{...edit, payload: {...fields, ...basisOf(standing)}} as Edit]}
+        : undefined;
+}
+
+function remedyFor(
+    rows: Tables,
+    work: LostWork,
+    standing: Row | undefined,
+    today: Day,
+): Pick<Offer, 'kind' | 'edits'> | undefined {
+    const {table, op, payload} = work.edit;
+    switch (table) {
+        case 'groceryItems':
+            return remedyForLine(rows, work);
+        case 'kitchenEntries':
+            return remedyForEntry(rows, work);
+        case 'plannedMeals':
+            return remedyForMeal(rows, work, today);
+        case 'recipes': {
+            const recipe = rows.recipes[payload.id];
+            if (holdsText(payload)) {
+                return {kind: 'rewrite', edits: []};
+            }
+            const isWithdrawal = op === 'delete' || payload.visibility === 'private';
+            if (isWithdrawal && recipe && (op === 'delete' || recipe.visibility === 'home')) {
+                return {kind: 'withdraw', edits: []};
+            }
+            const isShare = !isWithdrawal && payload.visibility && recipe?.visibility === 'private';
+            return isShare ? {kind: 'useMine', edits: [updateRecipeEdit(recipe, {visibility: 'home'})]} : undefined;
+        }
+        default:
+            return plainRemedy(work, standing);
+    }
+}
+
+/** Later changes to a row build on earlier ones, so they are offered as one. A deletion is the last word. */
+function joined(earlier: LostWork | undefined, {table, op, payload, seen}: PendingChange): LostWork {
+    const builtOn = op === 'update' && earlier?.edit.op !== 'delete' ? earlier : undefined;
+    const edit = {table, op: builtOn?.edit.op ?? op, payload: {...builtOn?.edit.payload, ...payload}} as Edit;
+    return {edit, mine: {...builtOn?.mine, ...seen, ...fieldsOf(edit.payload)}};
+}
+
+/** All that is worth offering back. A lost edit that no offer names has nothing left to ask for. */
+export function offersOf(lostEdits: readonly LostEdit[], rows: Tables, today: Day): Offer[] {
+    const reader = readerOf(rows);
+    const byRow = new Map<string, Omit<Offer, 'kind' | 'edits'>>();
+    for (const {change, result} of lostEdits) {
+        const table = TABLES.find(name => name === change.table);
+        const id = table ? standingId(reader, table, change.payload.id) : change.id;
+        // A recipe's text is kept apart from its deletion, which its owner may think better of.
+        const key = [
+            change.table,
+            id,
+            isWaiting({result}),
+            change.table === 'recipes' && holdsText(change.payload),
+        ].join();
+        const earlier = byRow.get(key);
+        const changeIds = [...(earlier?.changeIds ?? []), change.id];
+        byRow.set(key, {
+            ...joined(earlier, change),
+            changeIds,
+            result,
+            standing: table && standingRow(reader, table, id),
+        });
+    }
+    return [...byRow.values()].flatMap(lost => {
+        const remedy = isWaiting(lost)
+            ? {kind: 'wait' as const, edits: []}
+            : remedyFor(rows, lost, lost.standing, today);
+        return remedy ? {...lost, ...remedy} : [];
+    });
+}

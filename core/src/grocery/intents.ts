@@ -1,0 +1,159 @@
+import type {Amount} from '../amounts';
+import {homeItem, meansItem} from '../catalog';
+import type {Day} from '../helpers/dates';
+import {purchaseId} from '../kitchen';
+import {
+    type Basis,
+    type ChangeContext,
+    type Fields,
+    given,
+    type GroceryItem,
+    homeOf,
+    isCurrent,
+    mustExist,
+    type Payload,
+} from '../model';
+import {lineHolding, NEW_LINE, UNBOUGHT} from './lines';
+
+type Insert = Payload<'groceryItems', 'insert'>;
+type Update = Payload<'groceryItems', 'update'>;
+type Delete = Payload<'groceryItems', 'delete'>;
+
+export interface Add {
+    line: GroceryItem;
+    unlessListed?: boolean;
+}
+
+export interface Restore {
+    deletedId: string;
+    /** What comes back where nothing was kept. */
+    line: GroceryItem;
+    adds: string[];
+    /** Under another id the line is a new row, and says what the change says. */
+    changed?: Partial<GroceryItem>;
+}
+
+export interface LineEdit {
+    basis: Basis;
+    fields: Partial<GroceryItem>;
+}
+
+export interface Buy {
+    id: string;
+    /** The line that holds `id` now. */
+    line?: GroceryItem;
+    goods: Amount & {catalogItemId: string};
+    /** The shopper chose to buy less than the line asked for. */
+    isPart: boolean;
+    adds: string[];
+    bought: {status: 'bought'; boughtAt: string; boughtOn: Day; tickId: string};
+    entryId: string;
+    /** For the bought part of a line that stays open. */
+    partId: string;
+    /** The tick that has bought the same thing already. */
+    earlierTickId?: string | null;
+}
+
+export interface Unbuy {
+    tickId: string;
+}
+
+export interface TakeBack {
+    id: string;
+    quantity: number | null;
+    unit?: string | null;
+    noteAfter: string | null;
+}
+
+export interface Removal {
+    basis: Basis;
+    adds: string[];
+    seenItem?: string;
+    seen: Fields;
+}
+
+/** What a change to the grocery list means. `settled` has nothing left to do, and `stale` has lost already. */
+export type LineIntent =
+    | ({name: 'add'} & Add)
+    | ({name: 'restore'} & Restore)
+    | ({name: 'edit' | 'rename'} & LineEdit)
+    | ({name: 'buy'} & Buy)
+    | ({name: 'unbuy'} & Unbuy)
+    | ({name: 'takeBack'} & TakeBack)
+    | ({name: 'remove'} & Removal)
+    | {name: 'settled' | 'stale'};
+
+export function decodeInsert(context: ChangeContext, insert: Insert): LineIntent {
+    const {id, quantity, unit, note, restores, unlessListed, adds = []} = insert;
+    const asked = {...given({quantity, unit, note}), catalogItemId: homeItem(context, insert.catalogItemId).id};
+    const origin = {id, homeId: homeOf(context), addedBy: context.userId, createdAt: context.now};
+    const line = {...origin, quantity: null, unit: null, note: null, ...asked, ...UNBOUGHT, ...NEW_LINE};
+    const changed = id === restores ? undefined : {...asked, ...NEW_LINE};
+    return restores ? {name: 'restore', deletedId: restores, line, adds, changed} : {name: 'add', line, unlessListed};
+}
+
+/** A field that the tick leaves out is blank, unless the tick was made on the line as it is, or names no goods. */
+function decodeTick(context: ChangeContext, tick: Update, line?: GroceryItem): Buy {
+    const {draft, changeId, now, seen} = context;
+    const current = line?.id === tick.id && isCurrent(tick, line) ? line : undefined;
+    const shown = tick.catalogItemId ? current : mustExist(line);
+    const {quantity = shown?.quantity ?? null, unit = shown?.unit ?? null} = tick;
+    const shownItemId = homeItem(context, mustExist(tick.catalogItemId ?? shown?.catalogItemId)).id;
+    const same = line && meansItem(draft, shownItemId, line.catalogItemId) ? line : undefined;
+    const isPart =
+        quantity !== null && quantity < Number(seen?.quantity ?? (current?.unit === unit && current.quantity));
+    const partId = purchaseId(changeId);
+    // Two shoppers who ticked the same version of a line arrive at one id, and so at one entry.
+    const entryId = isPart ? partId : purchaseId(tick.id, tick.version, tick.history ?? 0, quantity, unit);
+    return {
+        id: tick.id,
+        line,
+        goods: {catalogItemId: same?.catalogItemId ?? shownItemId, quantity, unit},
+        isPart,
+        adds: tick.adds ?? [],
+        bought: {status: 'bought', boughtAt: now, boughtOn: tick.boughtOn ?? now.slice(0, 10), tickId: changeId},
+        entryId,
+        partId,
+        earlierTickId: isPart ? undefined : (same?.tickId ?? draft.get('kitchenEntries', entryId)?.tickId),
+    };
+}
+
+export function decodeUpdate(context: ChangeContext, update: Update): LineIntent {
+    const {id, status, tickId, catalogItemId, quantity, unit, note} = update;
+    const line = lineHolding(context.draft, id);
+    const fields = given({quantity, unit, note});
+    if (status === 'bought') {
+        return {name: 'buy', ...decodeTick(context, update, line)};
+    }
+    // A client that sends whole rows says "open" in every edit of an open line.
+    if (status === 'open' && (line?.status === 'bought' || Object.keys(fields).length === 0)) {
+        const undoneId = tickId ?? line?.tickId;
+        const isSeen = tickId !== undefined || (line?.id === id && isCurrent(update, line));
+        return undoneId && isSeen ? {name: 'unbuy', tickId: undoneId} : {name: undoneId ? 'stale' : 'settled'};
+    }
+    return catalogItemId
+        ? {name: 'rename', basis: update, fields: {...fields, catalogItemId: homeItem(context, catalogItemId).id}}
+        : {name: 'edit', basis: update, fields};
+}
+
+export function decodeDelete({draft, seen: {catalogItemId, ...seen} = {}}: ChangeContext, removal: Delete): LineIntent {
+    const {id, takeBack, unit, adds = []} = removal;
+    if (takeBack === undefined) {
+        const seenItem = typeof catalogItemId === 'string' ? catalogItemId : undefined;
+        return {name: 'remove', basis: removal, adds, seenItem, seen};
+    }
+    const former = draft.get('formerLines', id);
+    const line = lineHolding(draft, id);
+    if (!line || former?.kind === 'alias') {
+        return {name: 'settled'};
+    }
+    // The add's own note, from whichever knows it: the change, the fold, or a line that nobody has changed unseen.
+    const known = 'note' in seen ? seen : (former?.row ?? (isCurrent(removal, line) ? line : {}));
+    return {
+        name: 'takeBack',
+        id,
+        quantity: takeBack,
+        unit,
+        noteAfter: typeof known.note === 'string' ? known.note : null,
+    };
+}

@@ -1,0 +1,2 @@
+export {addLine, editLine, removeLine, renameLine, restoreLine, takeBackAdd} from './lines';
+export {buyLine, unbuyLine} from './purchases';

@@ -1,0 +1,62 @@
+import {countOf, measureOf, remainder, roundQuantity, totalOf} from '../../amounts';
+import {byId} from '../../helpers/sorting';
+import {joinPurchase, stockPurchase, withdrawPurchase} from '../../kitchen';
+import {type ChangeContext, type GroceryItem, joinDeletion, revise, type Verdict} from '../../model';
+import type {Buy, Unbuy} from '../intents';
+import {NEW_LINE, UNBOUGHT} from '../lines';
+import {endStrays, lineApart, placeLine, withNewAsk} from './folding';
+
+/** Marks as bought as much of the line as the goods cover, and returns what stays open under the line's id. */
+function takeOffList(context: ChangeContext, line: GroceryItem, {goods, bought, partId}: Buy): number {
+    // A blank counts as one, but not as one gram of the 500 that someone has filled in.
+    const left = goods.quantity === null && line.editId && measureOf(goods.unit) ? 0 : remainder(line, goods);
+    if (left === 0) {
+        placeLine(context, revise(line, bought, context));
+    } else {
+        const quantity = roundQuantity(countOf(line) - left);
+        placeLine(context, {...line, id: partId, quantity, ...bought, ...NEW_LINE});
+        placeLine(context, withNewAsk(revise(line, {quantity: left, editId: context.changeId}, context)));
+    }
+    return left;
+}
+
+function settleLine(context: ChangeContext, buy: Buy): Verdict {
+    const {id, line, goods, bought, isPart} = buy;
+    if (line?.status !== 'open') {
+        return isPart ? undefined : joinDeletion(context, 'groceryItems', id);
+    }
+    // Nobody else has changed the ask, so the tick settles it, whatever became of the shopper's own edits.
+    if (!isPart && line.id === id && line.askVersion <= (context.syncedVersion ?? 0)) {
+        return placeLine(context, revise(line, {...goods, ...bought}, context));
+    }
+    const own = line.catalogItemId === goods.catalogItemId && (lineApart(context, id) ?? line);
+    const isSettled = own && (takeOffList(context, own, buy) === 0 || isPart) && own.id === line.id;
+    return isSettled ? undefined : 'still_wanted';
+}
+
+export function buyLine(context: ChangeContext, buy: Buy): Verdict {
+    const {goods, bought, earlierTickId, entryId} = buy;
+    const strays: GroceryItem[] = [];
+    endStrays(context, buy.id, buy.adds, stray => {
+        strays.push(stray);
+        placeLine(context, revise(stray, bought, context));
+    });
+    const strayed = totalOf(strays);
+    // If someone has bought the line already, only the strays are new to the kitchen.
+    if (!earlierTickId || strayed > 0) {
+        stockPurchase(context, entryId, earlierTickId ? {...goods, quantity: strayed} : goods, bought.boughtOn);
+    }
+    const rest = strayed > 0 ? {...goods, quantity: countOf(goods) - strayed} : goods;
+    return earlierTickId
+        ? joinPurchase(context, earlierTickId, entryId, goods)
+        : settleLine(context, {...buy, goods: rest});
+}
+
+/** Takes back one tick. If someone else ticked the same line, the purchase stands as theirs. */
+export function unbuyLine(context: ChangeContext, {tickId}: Unbuy): Verdict {
+    const heirId = withdrawPurchase(context, tickId);
+    for (const line of context.draft.where('groceryItems', 'tickId', tickId).sort(byId)) {
+        placeLine(context, revise(line, heirId ? {tickId: heirId} : UNBOUGHT, context));
+    }
+    return heirId ? 'overruled' : undefined;
+}

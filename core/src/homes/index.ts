@@ -1,0 +1,15 @@
+export * from './departures';
+export * from './edits';
+export {
+    createHome,
+    createInvite,
+    isLiveInvite,
+    joinHome,
+    newInviteCode,
+    newUser,
+    renameHome,
+    renameUser,
+    reportTimeZone,
+    revokeInvite,
+    transferHome,
+} from './rules';

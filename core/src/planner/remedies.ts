@@ -1,0 +1,38 @@
+import type {Day} from '../helpers/dates';
+import type {LostWork, Payload, Remedy} from '../model';
+import {mealById, type PlanRows} from './days';
+import {type Dish, moveMealEdit, planMealEdit, removeMealEdit, swapMealEdit} from './edits';
+
+type Meant = Partial<Payload<'plannedMeals', 'insert'>> & {name?: string};
+
+/** A recipe that has left the home can still be planned by its name. */
+function dishMeant({recipes}: PlanRows, {placeholder, recipeId = '', name}: Meant): Dish | undefined {
+    const recipe = recipes[recipeId];
+    const typed = placeholder?.name ?? (recipe?.visibility === 'home' && !recipe.isPlaceholder ? undefined : name);
+    return typed ? {name: typed} : recipe && {recipeId};
+}
+
+export function remedyForMeal(rows: PlanRows, {edit, mine}: LostWork, today: Day): Remedy | undefined {
+    const meal = mealById(rows, edit.payload.id);
+    const set = edit.payload as Meant;
+    const dish = dishMeant(rows, mine as Meant);
+    if (edit.op === 'delete') {
+        return meal && {kind: 'remove', edits: [removeMealEdit(meal)]};
+    }
+    const {date = meal?.date, slot = meal?.slot} = (meal ? set : mine) as Meant;
+    if (!date || !slot) {
+        return undefined;
+    }
+    const place = {date: date < today ? today : date, slot};
+    if (!meal) {
+        return dish && {kind: 'addAgain', edits: [planMealEdit(dish, place, today)]};
+    }
+    const isOtherDish = set.placeholder
+        ? set.placeholder.name !== meal.recipe.name
+        : (set.recipeId ?? meal.recipeId) !== meal.recipeId;
+    const isElsewhere = date !== meal.date || slot !== meal.slot;
+    const swap = isOtherDish && dish ? swapMealEdit(meal, dish) : undefined;
+    const move = isElsewhere ? moveMealEdit(rows, meal, place, today) : undefined;
+    const both = swap && move ? {...swap, payload: {...swap.payload, ...move.payload}} : (swap ?? move);
+    return both && edit.op === 'update' ? {kind: 'useMine', edits: [both as typeof edit]} : undefined;
+}
