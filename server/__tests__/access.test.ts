@@ -83,9 +83,11 @@ test('no route is left out of these tests', async () => {
 test.each(Object.entries(EXPECTED))('%s as signed out, stranger, member and owner', async (route, expected) => {
     const {owner, member, stranger, nobody, home, ids} = await livedInHome();
     const [method, url] = addressOf(route, name => ids[name]);
-    const body = {name: 'New', ...ids, homeId: home.id, changes: addItem('Rice')};
+    const body = {name: 'New', ...ids, homeId: home.id, changes: addItem('Rice'), timeZone: 'Asia/Tokyo'};
     const attempt = person =>
-        method === 'PUT' ? putPhoto(person, ids.id) : person.call(method, url, method === 'POST' ? body : undefined);
+        route === 'PUT /recipes/{id}/photo'
+            ? putPhoto(person, ids.id)
+            : person.call(method, url, /^P/.test(method) ? body : undefined);
     const before = await owner.rows();
     const outside = [await attempt(nobody), await attempt(stranger)];
     expect(await owner.rows()).toEqual(before);
