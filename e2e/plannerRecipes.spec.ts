@@ -1,4 +1,4 @@
-import {expect, openTab, test} from './support';
+import {expect, openTab, pause, test} from './support';
 import {mealSetup} from './support/meals';
 import {button, expectMeals, fromMenu} from './support/planner';
 
@@ -80,6 +80,7 @@ test('a meal planned offline with a recipe that was unshared meanwhile is refuse
     await button(dad, 'Add to Dinner, Today').tap();
     await expect(button(dad, 'Soup')).toBeVisible();
     await dad.context().setOffline(true);
+    await pause(dad);
     await button(dad, 'Soup').tap();
     await expectMeals(dad, 'Dinner, Today', ['Soup']);
     await setup.send({table: 'recipes', op: 'update', payload: {id: recipeId, version: 1, visibility: 'private'}});
