@@ -9,6 +9,24 @@ interface IngredientItem {
     isOnTap: boolean;
 }
 
+/** What is taken from the item that is bought. The ingredient's amount is of this: 2 tbsp of juice, 3 yolks. */
+export type FoodPart = 'juice' | 'zest' | 'yolk' | 'white';
+
+/** The state in which the ingredient is measured, where its item's name does not say it: 2 cups of cooked rice. */
+export type FoodForm = 'cooked' | 'dried' | 'tinned' | 'frozen';
+
+/** One thing to buy that an ingredient asks for. */
+export interface Food {
+    /** What a shop sells, under its everyday name. The home's own row, where it has one. */
+    item: ItemChoice;
+    /** The other sides of "x or y". */
+    alternatives: ItemChoice[];
+    part: FoodPart | null;
+    form: FoodForm | null;
+    /** Bought once and used for months, like salt, oil and spices. */
+    isStaple: boolean;
+}
+
 const SEASONINGS = ['Salt', 'Black pepper'];
 
 const knownNames = oncePer((_index: ItemIndex) => new Map<string, IngredientItem>());
@@ -59,4 +77,31 @@ export function halvesOf(index: ItemIndex, {name}: ItemChoice): ItemChoice[] {
 /** The items whose entries count for this one. A kitchen's "Salt and pepper" is both, where its "Mac and cheese" is not. */
 export function stockedAs(index: ItemIndex, item: ItemChoice): ItemChoice[] {
     return SEASONINGS.includes(kindOf(item)) ? [item, itemOfIngredient(index, 'Salt and pepper').item] : [item];
+}
+
+const knownFoods = oncePer((_index: ItemIndex) => new Map<string, Food[]>());
+
+/** Usually one food. "Salt and pepper" is two, and a heading or tap water is none. Callers share the result. */
+export function foodsOf(index: ItemIndex, {name}: {name: string; note?: string | null}): readonly Food[] {
+    let foods = knownFoods(index).get(name);
+    if (!foods) {
+        const {item, isOnTap} = itemOfIngredient(index, name);
+        const halves = halvesOf(index, item);
+        foods = (isOnTap ? [] : halves.length > 0 ? halves : [item]).map(each => ({
+            item: each,
+            alternatives: [],
+            part: null,
+            form: null,
+            isStaple: index.aisleOf(each.name) === 'spices',
+        }));
+        knownFoods(index).set(name, foods);
+    }
+    return foods;
+}
+
+/** The home's items that will do for this food, best first. */
+export function coveringItemIds(rows: RowReader, index: ItemIndex, food: Food): readonly string[] {
+    return [food.item, ...food.alternatives]
+        .flatMap(item => stockedAs(index, item))
+        .flatMap(item => homeIdsOf(rows, item));
 }
