@@ -10,6 +10,7 @@ import {useRowFit} from './useRowFit';
 interface Props extends Omit<TouchableProps, 'children'> {
     title: ReactNode;
     subtitle?: ReactNode;
+    subtitleColor?: ColorName;
     /** Colours the title and the icon, for a row that is an action. */
     color?: ColorName;
     icon?: IconName;
@@ -30,11 +31,13 @@ interface Props extends Omit<TouchableProps, 'children'> {
     chevron?: boolean;
     /** A control of its own at the right, outside the row's target. */
     control?: ReactNode;
+    /** The same at the left. It brings its own margin. */
+    leadingControl?: ReactNode;
 }
 
 export function Row(props: Props): ReactElement {
-    const {title, subtitle, color, icon, left, picture, isDone, keepsHeight, ...rest} = props;
-    const {figure, value, right, chevron, control, style, ...touch} = rest;
+    const {title, subtitle, subtitleColor, color, icon, left, picture, isDone, keepsHeight, ...rest} = props;
+    const {figure, value, right, chevron, control, leadingControl, style, ...touch} = rest;
     const styles = useStyles();
     const amount = figure || value || '';
     const {fitsPicture, fitsFigure} = useRowFit(amount);
@@ -52,6 +55,7 @@ export function Row(props: Props): ReactElement {
         Boolean(subtitle) && !keepsHeight && styles.twoLines,
         Boolean(picture) && styles.close,
         Boolean(control) && styles.beforeControl,
+        Boolean(leadingControl) && styles.afterControl,
     ];
     const content = (
         <>
@@ -63,7 +67,7 @@ export function Row(props: Props): ReactElement {
                 </Text>
                 {isStacked && !isDone && amountText}
                 {subtitle ? (
-                    <Text variant="detail" numberOfLines={keepsHeight ? 1 : undefined}>
+                    <Text variant="detail" color={subtitleColor} numberOfLines={keepsHeight ? 1 : undefined}>
                         {subtitle}
                     </Text>
                 ) : null}
@@ -75,6 +79,7 @@ export function Row(props: Props): ReactElement {
     );
     return (
         <View style={[styles.row, style]}>
+            {leadingControl}
             {touch.onPress || touch.onLongPress ? (
                 <Touchable {...touch} style={contentStyle} pressedStyle={styles.pressed}>
                     {content}
@@ -108,6 +113,7 @@ const useStyles = makeStyles(colors => ({
     twoLines: {minHeight: sizes.twoLineRow - 1},
     close: {gap: sizes.gap, paddingVertical: 5},
     beforeControl: {paddingRight: 0},
+    afterControl: {paddingLeft: 0},
     struck: {textDecorationLine: 'line-through'},
     pressed: {backgroundColor: colors.section},
     words: {flex: 1},

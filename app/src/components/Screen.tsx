@@ -1,4 +1,4 @@
-import type {PropsWithChildren, ReactElement} from 'react';
+import type {ComponentProps, ReactElement} from 'react';
 import {Platform} from 'react-native';
 import {type Edges, SafeAreaView} from 'react-native-safe-area-context';
 import {selectIsOffline, selectStage, selectStorageFailed, selectWaitingCount, useAppSelector} from '../store';
@@ -23,12 +23,12 @@ function OfflineStrip(): ReactElement {
 }
 
 /** The root of every screen: clear of the notch and the home bar, with any strips at its foot. */
-export function Screen({children}: PropsWithChildren): ReactElement {
+export function Screen({footer, children}: ComponentProps<typeof StripDock>): ReactElement {
     const isOffline = useAppSelector(state => selectStage(state) === 'ready' && selectIsOffline(state));
     const isStorageFull = useAppSelector(selectStorageFailed);
     return (
         <SafeAreaView edges={EDGES} style={useStyles().screen}>
-            <StripDock>
+            <StripDock footer={footer}>
                 {isOffline && <OfflineStrip />}
                 {isStorageFull && (
                     <StatusStrip

@@ -27,18 +27,24 @@ function AboveKeyboard({children}: PropsWithChildren): ReactElement {
     );
 }
 
+interface Props extends PropsWithChildren {
+    /** Stays under the strips, and like them clear of the keyboard and of toasts. */
+    footer?: ReactElement;
+}
+
 /**
  * Shows every `StatusStrip` within it below its children, where a new one moves no row. One that goes leaves its room
  * empty until a scroll or until the screen is left, since a list that is scrolled to its end would slide into it.
  */
-export function StripDock({children}: PropsWithChildren): ReactElement {
+export function StripDock({footer, children}: Props): ReactElement {
     const {store} = useScreenScope();
     const isVisible = useIsVisible();
     const [strips, setStrips] = useState<Record<string, ReactElement | undefined>>({});
     const [dock] = useState(() => (id: string, strip?: ReactElement) => setStrips(all => ({...all, [id]: strip})));
     const shown = Object.values(strips).filter(Boolean);
+    const isUsed = shown.length > 0 || footer !== undefined;
     const [measured, setMeasured] = useState(0);
-    const height = shown.length > 0 ? measured : 0;
+    const height = isUsed ? measured : 0;
     const [room, setRoom] = useState(0);
     if (room < height || (room > height && !isVisible)) {
         setRoom(height);
@@ -58,9 +64,12 @@ export function StripDock({children}: PropsWithChildren): ReactElement {
                 {children}
             </View>
             <View style={[styles.room, {minHeight: room}]}>
-                {shown.length > 0 && (
+                {isUsed && (
                     <AboveKeyboard>
-                        <View onLayout={({nativeEvent}) => setMeasured(nativeEvent.layout.height)}>{shown}</View>
+                        <View onLayout={({nativeEvent}) => setMeasured(nativeEvent.layout.height)}>
+                            {shown}
+                            {footer}
+                        </View>
                     </AboveKeyboard>
                 )}
             </View>

@@ -10,6 +10,8 @@ export {IconButton} from './IconButton';
 export {Initial} from './Initial';
 export {List} from './List';
 export {Picture, usePicture} from './Picture';
+export {Proposal, type ProposalSection} from './Proposal';
+export {ProposalRow} from './ProposalRow';
 export {PullToRefresh} from './PullToRefresh';
 export {Row} from './Row';
 export {Screen} from './Screen';
