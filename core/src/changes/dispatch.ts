@@ -10,7 +10,7 @@ import {
     takeBackAdd,
     unbuyLine,
 } from '../grocery/rules';
-import {renameHome, renameUser} from '../homes';
+import {renameUser, updateHome} from '../homes';
 import {deleteEntry, stockEntry, updateEntry} from '../kitchen';
 import type {ChangeContext, Edit, EditableTable, Operation, Payload, Verdict} from '../model';
 import {clearMeals, deleteMeal, insertMeal, updateMeal} from '../planner';
@@ -41,7 +41,7 @@ function lineRule<P>(decode: (context: ChangeContext, payload: P) => LineIntent)
 
 const RULES: {[T in EditableTable]: {[O in Operation<T>]: Rule<Payload<T, O>>}} = {
     users: {update: renameUser},
-    homes: {update: renameHome},
+    homes: {update: updateHome},
     catalogItems: {insert: insertItem, update: updateItem},
     groceryItems: {insert: lineRule(decodeInsert), update: lineRule(decodeUpdate), delete: lineRule(decodeDelete)},
     kitchenEntries: {insert: stockEntry, update: updateEntry, delete: deleteEntry},

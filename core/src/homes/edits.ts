@@ -9,3 +9,9 @@ export function renameUserEdits(user: User, displayName: string): Edit[] {
 export function renameHomeEdits(home: Home, name: string): Edit[] {
     return name === home.name ? [] : [{table: 'homes', op: 'update', payload: {...basisOf(home), name}}];
 }
+
+export function usualServingsEdits(home: Home, usualServings: number | null): Edit[] {
+    return usualServings === home.usualServings
+        ? []
+        : [{table: 'homes', op: 'update', payload: {...basisOf(home), usualServings}}];
+}

@@ -7,9 +7,9 @@ export {
     joinHome,
     newInviteCode,
     newUser,
-    renameHome,
     renameUser,
     reportTimeZone,
     revokeInvite,
     transferHome,
+    updateHome,
 } from './rules';

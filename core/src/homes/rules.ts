@@ -43,11 +43,14 @@ export function renameUser(context: ChangeContext, payload: Payload<'users', 'up
     return editRow(context, user, payload, {displayName: payload.displayName}, row => context.draft.put('users', row));
 }
 
-export function renameHome(context: ChangeContext, payload: Payload<'homes', 'update'>): Verdict {
-    if (payload.id !== homeOf(context) || payload.id !== ownedHome(context).id) {
+/** Any member sets the usual servings. Only the owner changes anything else. */
+export function updateHome(context: ChangeContext, payload: Payload<'homes', 'update'>): Verdict {
+    const {name, usualServings} = payload;
+    if (payload.id !== homeOf(context)) {
         throw new Refusal('no_home', 'You are not a member of this home');
     }
-    return editRow(context, ownedHome(context), payload, {name: payload.name}, row => context.draft.put('homes', row));
+    const home = name === undefined && usualServings !== undefined ? currentHome(context) : ownedHome(context);
+    return editRow(context, home, payload, {name, usualServings}, row => context.draft.put('homes', row));
 }
 
 export function currentHome({draft, userId}: Actor): Home {
@@ -88,7 +91,7 @@ function admit({draft, userId, now}: Actor, home: Home): Home {
 }
 
 export function createHome(actor: Actor, id: string, name: string): Home {
-    const home = {id, name, ownerId: actor.userId, createdAt: actor.now, ...FIRST_VERSION};
+    const home = {id, name, ownerId: actor.userId, usualServings: null, createdAt: actor.now, ...FIRST_VERSION};
     actor.draft.put('homes', home);
     return admit(actor, home);
 }

@@ -25,16 +25,19 @@ const STEPS: Step[] = [
     {
         rows: {
             users: unchanged,
-            homes: unchanged,
+            homes: () => ({...unchanged(), usualServings: null}),
             memberships: () => ({timeZone: null}),
             catalogItems: unchanged,
             groceryItems: ({version}) => ({...unchanged(), askVersion: Number(version), editId: null}),
             formerLines: row => ({...formerKind(row), deletedBy: [], editId: null}),
             kitchenEntries: unchanged,
             recipes: unchanged,
-            plannedMeals: unchanged,
+            plannedMeals: () => ({...unchanged(), servings: null}),
         },
         isNew({table, op, payload, seen}) {
+            if ('usualServings' in payload || (table === 'plannedMeals' && 'servings' in payload)) {
+                return true;
+            }
             if (table !== 'groceryItems' || op === 'delete') {
                 return 'mealIds' in payload;
             }

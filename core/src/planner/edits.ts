@@ -26,7 +26,12 @@ export function dishOf({recipe}: Pick<Meal, 'recipe'>): Dish {
 }
 
 /** Enough to plan it again, should it have gone by the time a change arrives. */
-const shownOf = ({date, slot, recipeId, recipe}: Meal): Fields => ({date, slot, recipeId, name: recipe.name});
+function shownOf({date, slot, recipeId, servings, recipe}: Meal): Fields {
+    return {date, slot, recipeId, servings, name: recipe.name};
+}
+
+/** Left out when there is none, so that a server which knows no servings can take the change. */
+export const ownServings = (servings?: number | null): Pick<MealFields, 'servings'> => (servings ? {servings} : {});
 
 function seatAt(
     rows: PlanRows,
@@ -42,8 +47,15 @@ export function placeOfMeal(rows: PlanRows, {id, date, slot}: Meal): Required<Me
 }
 
 /** It gives no position, so the meal goes last even among meals that this phone has not seen yet. */
-export function planMealEdit(dish: Dish, {date, slot}: MealPlace, today: Day): Edit {
-    return {table: 'plannedMeals', op: 'insert', payload: {id: newId(), date, slot, today, ...contentOf(dish)}};
+export function planMealEdit(dish: Dish, {date, slot}: MealPlace, today: Day, servings?: number | null): Edit {
+    const payload = {id: newId(), date, slot, today, ...contentOf(dish), ...ownServings(servings)};
+    return {table: 'plannedMeals', op: 'insert', payload};
+}
+
+export function mealServingsEdits(meal: Meal, servings: number | null): Edit[] {
+    return servings === meal.servings
+        ? []
+        : [{table: 'plannedMeals', op: 'update', payload: {...basisOf(meal), servings}, seen: shownOf(meal)}];
 }
 
 export function swapMealEdit(meal: Meal, dish: Dish): Edit {
@@ -60,7 +72,7 @@ export function moveMealEdit(rows: PlanRows, meal: Meal, place: MealPlace, today
 }
 
 export function repeatMealEdits(meal: Meal, dates: readonly Day[], today: Day): Edit[] {
-    return dates.map(date => planMealEdit(dishOf(meal), {date, slot: meal.slot}, today));
+    return dates.map(date => planMealEdit(dishOf(meal), {date, slot: meal.slot}, today, meal.servings));
 }
 
 export function removeMealEdit(meal: Meal): Edit {

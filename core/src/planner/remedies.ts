@@ -1,7 +1,7 @@
 import type {Day} from '../helpers/dates';
 import type {LostWork, Payload, Remedy} from '../model';
 import {mealById, type PlanRows} from './days';
-import {type Dish, moveMealEdit, planMealEdit, removeMealEdit, swapMealEdit} from './edits';
+import {type Dish, mealServingsEdits, moveMealEdit, planMealEdit, removeMealEdit, swapMealEdit} from './edits';
 
 type Meant = Partial<Payload<'plannedMeals', 'insert'>> & {name?: string};
 
@@ -25,14 +25,17 @@ export function remedyForMeal(rows: PlanRows, {edit, mine}: LostWork, today: Day
     }
     const place = {date: date < today ? today : date, slot};
     if (!meal) {
-        return dish && {kind: 'addAgain', edits: [planMealEdit(dish, place, today)]};
+        return dish && {kind: 'addAgain', edits: [planMealEdit(dish, place, today, (mine as Meant).servings)]};
     }
     const isOtherDish = set.placeholder
         ? set.placeholder.name !== meal.recipe.name
         : (set.recipeId ?? meal.recipeId) !== meal.recipeId;
     const isElsewhere = date !== meal.date || slot !== meal.slot;
-    const swap = isOtherDish && dish ? swapMealEdit(meal, dish) : undefined;
-    const move = isElsewhere ? moveMealEdit(rows, meal, place, today) : undefined;
-    const both = swap && move ? {...swap, payload: {...swap.payload, ...move.payload}} : (swap ?? move);
-    return both && edit.op === 'update' ? {kind: 'useMine', edits: [both as typeof edit]} : undefined;
+    const [first, ...others] = [
+        ...(isOtherDish && dish ? [swapMealEdit(meal, dish)] : []),
+        ...(isElsewhere ? [moveMealEdit(rows, meal, place, today)] : []),
+        ...(set.servings === undefined ? [] : mealServingsEdits(meal, set.servings)),
+    ];
+    const all = first && {...first, payload: others.reduce((sum, {payload}) => ({...sum, ...payload}), first.payload)};
+    return all && edit.op === 'update' ? {kind: 'useMine', edits: [all as typeof edit]} : undefined;
 }

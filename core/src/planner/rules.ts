@@ -119,17 +119,18 @@ export function insertMeal(context: ChangeContext, payload: Payload<'plannedMeal
     }
     const position = payload.position ?? nextPosition(slotMates(draft, payload));
     const origin = {homeId: homeOf(context), addedBy: userId, ...FIRST_VERSION, ...kept};
-    seatMeal(draft, {...origin, id, date, slot, position, recipeId: recipeIdFor(context, payload)});
+    const servings = payload.servings ?? kept.servings ?? null;
+    seatMeal(draft, {...origin, id, date, slot, position, servings, recipeId: recipeIdFor(context, payload)});
 }
 
 export function updateMeal(context: ChangeContext, payload: Payload<'plannedMeals', 'update'>): Verdict {
     const {draft, now} = context;
-    const {date, slot, position, today, placeholder} = payload;
+    const {date, slot, position, servings, today, placeholder} = payload;
     const meal = mustExist(draft.get('plannedMeals', payload.id));
     const dish = draft.get('recipes', meal.recipeId);
     const isNamedSo = dish?.isPlaceholder && dish.name === placeholder?.name;
     const recipeId = isNamedSo ? undefined : (placeholder?.id ?? payload.recipeId);
-    return editRow(context, meal, payload, {date, slot, position, recipeId}, edited => {
+    return editRow(context, meal, payload, {date, slot, position, recipeId, servings}, edited => {
         if (today || edited.date !== meal.date) {
             checkWindow(edited.date, today, now);
         }

@@ -1,6 +1,6 @@
 import type {Day} from '../helpers/dates';
 import {basisOf, type Edit, FIRST_VERSION, type PendingChange, type PlannedMeal, type RowReader} from '../model';
-import {contentOf, dishOf} from './edits';
+import {contentOf, dishOf, ownServings} from './edits';
 import {nextPosition, slotMates} from './rules';
 
 type MealChange = Extract<PendingChange, {table: 'plannedMeals'}>;
@@ -32,9 +32,16 @@ export function undoOfMealChange(
     const seat = {...seatAsBefore(was, before, after), today: was.date < madeOn ? was.date : madeOn};
     const content = contentOf(dishOf({recipe}));
     if (!is) {
-        return [{table, op: 'insert', payload: {id, ...seat, ...content}, seen: {name: recipe.name}}];
+        const restored = {id, ...seat, ...content, ...ownServings(was.servings)};
+        return [{table, op: 'insert', payload: restored, seen: {name: recipe.name}}];
     }
-    return is.recipeId === was.recipeId
-        ? [{table, op: 'update', payload: {...basisOf(is), ...seat}, seen: {date: is.date, slot: is.slot}}]
-        : [{table, op: 'update', payload: {...basisOf(is), ...content}, seen: {recipeId: is.recipeId}}];
+    const isMoved = 'date' in payload || 'slot' in payload || 'position' in payload;
+    const parts = [
+        isMoved && {back: seat, seen: {date: is.date, slot: is.slot}},
+        is.recipeId !== was.recipeId && {back: content, seen: {recipeId: is.recipeId}},
+        is.servings !== was.servings && {back: {servings: was.servings}, seen: {servings: is.servings}},
+    ].flatMap(part => part || []);
+    const back = parts.reduce((all, part) => ({...all, ...part.back}), basisOf(is));
+    const seen = parts.reduce((all, part) => ({...all, ...part.seen}), {});
+    return parts.length > 0 ? [{table, op: 'update', payload: back, seen}] : [];
 }

@@ -22,3 +22,7 @@ export function dayName(date: Day, today: Day): string {
 export function placeName({date, slot}: MealPlace, today: Day): string {
     return `${SLOT_NAMES[slot]}, ${dayName(date, today)}`;
 }
+
+export function usualServingsInWords(servings: number | null): string {
+    return servings ? `Meals are usually for ${servings}` : 'Meals are for as many as their recipes say';
+}

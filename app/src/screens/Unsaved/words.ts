@@ -4,6 +4,7 @@ import {
     fieldsOf,
     formatAmount,
     type GroceryItem,
+    type Home,
     type KitchenEntry,
     type MealPlace,
     type Offer,
@@ -12,7 +13,7 @@ import {
 } from '@kitchen/core';
 import {inPlainWords, subjectOf} from '../../services/sync/notices';
 import {entryFieldsInWords} from '../../utils/words';
-import {placeName} from '../Planner/labels';
+import {placeName, usualServingsInWords} from '../Planner/labels';
 
 export interface OfferWords {
     title: string;
@@ -48,7 +49,11 @@ function lineInWords(
 
 function mealInWords(meal: Partial<PlannedMeal> & Fields, rows: Tables, today: Day): string {
     const name = (meal.placeholder as Fields | undefined)?.name ?? rows.recipes[meal.recipeId ?? '']?.name ?? meal.name;
-    return joined(name, meal.date && meal.slot && placeName(meal as MealPlace, today));
+    return joined(
+        name,
+        meal.date && meal.slot && placeName(meal as MealPlace, today),
+        meal.servings && `for ${meal.servings}`,
+    );
 }
 
 /** What a row says, of what the lost change was about. */
@@ -64,6 +69,11 @@ function rowInWords({edit, standing}: Offer, row: Fields, rows: Tables, today: D
         }
         case 'plannedMeals':
             return mealInWords(row, rows, today);
+        case 'homes':
+            return joined(
+                'name' in edit.payload && row.name,
+                'usualServings' in edit.payload && usualServingsInWords((row as Home).usualServings),
+            );
         case 'catalogItems':
             return joined(
                 'isFood' in edit.payload && (row.isFood ? 'Food' : 'Non-food'),
@@ -72,7 +82,7 @@ function rowInWords({edit, standing}: Offer, row: Fields, rows: Tables, today: D
         case 'recipes':
             return 'visibility' in edit.payload ? (row.visibility === 'home' ? 'Shared' : 'Private') : '';
         default:
-            return String(row.name ?? row.displayName);
+            return String(row.displayName);
     }
 }
 

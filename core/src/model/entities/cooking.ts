@@ -42,6 +42,8 @@ export const plannedMealSchema = z.object({
     slot: z.enum(SLOTS),
     position: z.int().min(0).max(1_000_000),
     recipeId: idField,
+    /** Null for the home's usual number. */
+    servings: recipeSchema.shape.servings,
     addedBy: idField,
     ...versionFields,
 });

@@ -1,4 +1,5 @@
 import {z} from 'zod';
+import {recipeSchema} from './cooking';
 import {emailField, idField, nameField, timeField, versionFields} from './fields';
 
 export const DISPLAY_NAME_LENGTH = 30;
@@ -17,6 +18,8 @@ export const homeSchema = z.object({
     id: idField,
     name: nameField(40),
     ownerId: idField,
+    /** How many a planned meal is for, unless it says. Null for each recipe as written. */
+    usualServings: recipeSchema.shape.servings,
     createdAt: timeField,
     ...versionFields,
 });

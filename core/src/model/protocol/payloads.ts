@@ -55,7 +55,7 @@ const mealRemoval = {
     today: dayField.optional(),
 };
 const mealFields = plannedMealSchema
-    .pick({date: true, slot: true, position: true, recipeId: true})
+    .pick({date: true, slot: true, position: true, recipeId: true, servings: true})
     .extend({
         today: dayField,
         placeholder: z.strictObject({...id, name: recipeSchema.shape.name}, 'A placeholder has an id and a name only'),
@@ -65,7 +65,7 @@ const mealFields = plannedMealSchema
 /** Every change that exists. Unless a request names its revision, other fields, such as an owner, are ignored. */
 export const PAYLOAD_SCHEMAS = {
     users: {update: userSchema.pick({displayName: true}).extend(basis)},
-    homes: {update: homeSchema.pick({name: true}).extend(basis)},
+    homes: {update: homeSchema.pick({name: true, usualServings: true}).partial().extend(basis)},
     catalogItems: {
         insert: catalogItemSchema
             .pick({id: true, name: true, isFood: true, defaultUnit: true})

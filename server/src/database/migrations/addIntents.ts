@@ -8,6 +8,8 @@ const VERSIONED = ['users', 'homes', 'catalogItems', 'groceryItems', 'kitchenEnt
 const COLUMNS = [
     ...VERSIONED.map(table => [table, '"changedBy" text']),
     ['memberships', '"timeZone" text'],
+    ['homes', '"usualServings" integer'],
+    ['plannedMeals', 'servings integer'],
     ['groceryItems', '"askVersion" integer not null default 1'],
     ['groceryItems', '"editId" text'],
     ['formerLines', `kind text not null default 'alias'`],
