@@ -22,6 +22,7 @@ async function livedInHome() {
         addItem('Milk')[1],
         shared,
         secret,
+        change('shops', 'insert', {id: randomUUID(), name: 'Market'}),
         change('kitchenEntries', 'insert', {id: randomUUID(), catalogItemId: item.payload.id, boughtAt: today}),
         change('plannedMeals', 'insert', {
             id: randomUUID(),

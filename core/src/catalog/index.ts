@@ -1,2 +1,5 @@
+export * from './aisles';
 export * from './edits';
 export * from './rules';
+export * from './shopRules';
+export * from './shops';

@@ -15,6 +15,7 @@ import {
     Refusal,
     revise,
     type RowReader,
+    standingId,
     standingRow,
     type Verdict,
 } from '../model';
@@ -30,16 +31,18 @@ function putItem(context: ChangeContext, item: Payload<'catalogItems', 'insert'>
         source: isReferenceName(item.name) ? 'reference' : 'custom',
         defaultUnit: item.defaultUnit ?? null,
         hidden: false,
+        aisle: null,
+        shopIds: [],
         ...FIRST_VERSION,
     });
 }
 
 export function insertItem(context: ChangeContext, item: Payload<'catalogItems', 'insert'>): Verdict {
-    const standingId = [item.id, ...(item.sameAs ?? [])].find(id => context.draft.get('catalogItems', id));
-    if (!standingId) {
+    const heldId = [item.id, ...(item.sameAs ?? [])].find(id => context.draft.get('catalogItems', id));
+    if (!heldId) {
         putItem(context, item);
-    } else if (standingId !== item.id) {
-        makeAlias(context, 'catalogItems', item.id, standingId);
+    } else if (heldId !== item.id) {
+        makeAlias(context, 'catalogItems', item.id, heldId);
     }
 }
 
@@ -57,8 +60,13 @@ export function withOtherNames(change: PendingChange): PendingChange {
 }
 
 export function updateItem(context: ChangeContext, payload: Payload<'catalogItems', 'update'>): Verdict {
-    const item = mustExist(standingRow(context.draft, 'catalogItems', payload.id));
-    return editRow(context, item, payload, fieldsOf(payload), row => context.draft.put('catalogItems', row));
+    const {draft} = context;
+    const item = mustExist(standingRow(draft, 'catalogItems', payload.id));
+    if (payload.name && !keysOfSameThing(BUNDLED_REFERENCE, nameKeyOf(payload.name)).includes(item.nameKey)) {
+        throw new Refusal('invalid', 'name: Expected another spelling of the same item');
+    }
+    const shopIds = payload.shopIds && [...new Set(payload.shopIds.map(id => standingId(draft, 'shops', id)))].sort();
+    return editRow(context, item, payload, {...fieldsOf(payload), shopIds}, row => draft.put('catalogItems', row));
 }
 
 /** How many lines and kitchen entries the home has of an item. */

@@ -1,4 +1,4 @@
-import {insertItem, updateItem} from '../catalog';
+import {deleteShop, insertItem, insertShop, updateItem, updateShop} from '../catalog';
 import {decodeDelete, decodeInsert, decodeUpdate, type LineIntent} from '../grocery/intents';
 import {
     addLine,
@@ -42,6 +42,7 @@ function lineRule<P>(decode: (context: ChangeContext, payload: P) => LineIntent)
 const RULES: {[T in EditableTable]: {[O in Operation<T>]: Rule<Payload<T, O>>}} = {
     users: {update: renameUser},
     homes: {update: updateHome},
+    shops: {insert: insertShop, update: updateShop, delete: deleteShop},
     catalogItems: {insert: insertItem, update: updateItem},
     groceryItems: {insert: lineRule(decodeInsert), update: lineRule(decodeUpdate), delete: lineRule(decodeDelete)},
     kitchenEntries: {insert: stockEntry, update: updateEntry, delete: deleteEntry},

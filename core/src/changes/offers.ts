@@ -56,10 +56,9 @@ function plainRemedy({edit}: LostWork, standing?: Row): Remedy | undefined {
     if (edit.op === 'insert') {
         return standing ? undefined : {kind: 'addAgain', edits: [edit]};
     }
-    const isWanted = standing && 'version' in standing && !holds(standing, fields);
-    return isWanted
-        ? {kind: 'useMine', edits: [{...edit, payload: {...fields, ...basisOf(standing)}} as Edit]}
-        : undefined;
+    const kind = edit.op === 'delete' ? 'remove' : 'useMine';
+    const isWanted = standing && 'version' in standing && (kind === 'remove' || !holds(standing, fields));
+    return isWanted ? {kind, edits: [{...edit, payload: {...fields, ...basisOf(standing)}} as Edit]} : undefined;
 }
 
 function remedyFor(

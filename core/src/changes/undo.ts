@@ -1,3 +1,4 @@
+import {undoOfShopChange} from '../catalog';
 import {undoOfLineChange} from '../grocery';
 import {basisOf, type Edit, FIRST_VERSION, type PendingChange, type RowReader, standingRow, undoOfEdit} from '../model';
 import {undoOfMealChange} from '../planner';
@@ -6,6 +7,9 @@ function oppositeOf(change: PendingChange, before: RowReader, after: RowReader):
     const {table, op, payload} = change;
     if (table === 'groceryItems') {
         return undoOfLineChange(change, before);
+    }
+    if (table === 'shops') {
+        return undoOfShopChange(change, before);
     }
     if (table === 'plannedMeals') {
         return undoOfMealChange(change, before, after);

@@ -3,7 +3,7 @@ import type {FormerLine, Row, Table} from './entities';
 import {MAX_NAMED_IDS} from './protocol';
 import type {RowReader} from './rows';
 
-const DELETED = {groceryItems: 'deletedLine', plannedMeals: 'deletedMeal'} as const;
+const DELETED = {groceryItems: 'deletedLine', plannedMeals: 'deletedMeal', shops: 'deletedShop'} as const;
 
 type Restorable = keyof typeof DELETED;
 

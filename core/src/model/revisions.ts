@@ -27,7 +27,7 @@ const STEPS: Step[] = [
             users: unchanged,
             homes: () => ({...unchanged(), usualServings: null}),
             memberships: () => ({timeZone: null}),
-            catalogItems: unchanged,
+            catalogItems: () => ({...unchanged(), aisle: null, shopIds: []}),
             groceryItems: ({version}) => ({...unchanged(), askVersion: Number(version), editId: null}),
             formerLines: row => ({...formerKind(row), deletedBy: [], editId: null}),
             kitchenEntries: unchanged,
@@ -35,6 +35,9 @@ const STEPS: Step[] = [
             plannedMeals: () => ({...unchanged(), servings: null}),
         },
         isNew({table, op, payload, seen}) {
+            if (table === 'shops' || (table === 'catalogItems' && op === 'update')) {
+                return table === 'shops' || ['name', 'aisle', 'shopIds'].some(field => field in payload);
+            }
             if ('usualServings' in payload || (table === 'plannedMeals' && 'servings' in payload)) {
                 return true;
             }

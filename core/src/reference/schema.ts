@@ -39,6 +39,13 @@ const HOUSEHOLD_AISLES = [
 /** In the order of a walk through a shop. */
 export const AISLES = [...FOOD_AISLES, ...HOUSEHOLD_AISLES] as const;
 
+const IS_FOOD = new Map<unknown, boolean>(AISLES.map((aisle, place) => [aisle, place < FOOD_AISLES.length]));
+
+/** The aisle, if it is on that side of the shop. */
+export function aisleWithin(isFood: boolean, aisle?: Aisle | null): Aisle | undefined {
+    return aisle && IS_FOOD.get(aisle) === isFood ? aisle : undefined;
+}
+
 const referenceItemSchema = z.object({
     name: z.string(),
     isFood: z.boolean(),

@@ -8,11 +8,12 @@ import {
     type KitchenEntry,
     type MealPlace,
     type Offer,
+    pick,
     type PlannedMeal,
     type Tables,
 } from '@kitchen/core';
 import {inPlainWords, subjectOf} from '../../services/sync/notices';
-import {entryFieldsInWords} from '../../utils/words';
+import {entryFieldsInWords, itemFieldsInWords, shopFieldsInWords} from '../../utils/words';
 import {placeName, usualServingsInWords} from '../Planner/labels';
 
 export interface OfferWords {
@@ -75,10 +76,9 @@ function rowInWords({edit, standing}: Offer, row: Fields, rows: Tables, today: D
                 'usualServings' in edit.payload && usualServingsInWords((row as Home).usualServings),
             );
         case 'catalogItems':
-            return joined(
-                'isFood' in edit.payload && (row.isFood ? 'Food' : 'Non-food'),
-                'hidden' in edit.payload && (row.hidden ? 'Not suggested' : 'Suggested'),
-            );
+            return itemFieldsInWords(pick(row, Object.keys(edit.payload)), rows);
+        case 'shops':
+            return shopFieldsInWords(pick(row, ['name', ...Object.keys(edit.payload)]));
         case 'recipes':
             return 'visibility' in edit.payload ? (row.visibility === 'home' ? 'Shared' : 'Private') : '';
         default:

@@ -2,3 +2,4 @@ export * from './aisles';
 export * from './days';
 export * from './grocery';
 export * from './kitchen';
+export * from './shops';

@@ -1,17 +1,23 @@
 import {z} from 'zod';
 import {ITEM_NAME_LENGTH, NOTE_LENGTH} from '../../items/names';
 import {dayField, idField, nameField, quantityField, textField, timeField, unitField, versionFields} from './fields';
+import {aisleField, MAX_SHOPS} from './shops';
 
 export const catalogItemSchema = z.object({
     id: idField,
     homeId: idField,
     name: nameField(ITEM_NAME_LENGTH),
+    /** Of the name that it was made with, as its id is. Another spelling changes neither. */
     nameKey: z.string(),
     isFood: z.boolean(),
     source: z.enum(['reference', 'custom']),
     defaultUnit: unitField,
     /** Left out of suggestions. */
     hidden: z.boolean(),
+    /** Null for the usual one. */
+    aisle: aisleField.nullable(),
+    /** Where it is bought. With none, anywhere. */
+    shopIds: z.array(idField).max(MAX_SHOPS),
     ...versionFields,
 });
 
@@ -43,11 +49,11 @@ export const formerLineSchema = z.object({
     homeId: idField,
     /**
      * - `folded`: a line whose amount and note went into another.
-     * - `alias`: a line, entry or item that the home turned out to have under another id.
-     * - `deletedLine`, `deletedMeal`: a row that can be restored.
+     * - `alias`: a line, entry, item or shop that the home turned out to have under another id.
+     * - `deletedLine`, `deletedMeal`, `deletedShop`: a row that can be restored.
      * - `sameTick`: a tick of what an earlier tick had bought.
      */
-    kind: z.enum(['folded', 'alias', 'deletedLine', 'deletedMeal', 'sameTick']),
+    kind: z.enum(['folded', 'alias', 'deletedLine', 'deletedMeal', 'deletedShop', 'sameTick']),
     /** The row, or the tick, that stands for it. */
     foldedInto: idField.nullable(),
     /** What is kept of the row as it was. */

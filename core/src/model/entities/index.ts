@@ -2,4 +2,5 @@ export * from './cooking';
 export * from './fields';
 export * from './food';
 export * from './people';
+export * from './shops';
 export * from './tables';

@@ -10,6 +10,7 @@ import {
     plannedMealSchema,
     quantityField,
     recipeSchema,
+    shopSchema,
     userSchema,
     versionFields,
 } from '../entities';
@@ -66,13 +67,21 @@ const mealFields = plannedMealSchema
 export const PAYLOAD_SCHEMAS = {
     users: {update: userSchema.pick({displayName: true}).extend(basis)},
     homes: {update: homeSchema.pick({name: true, usualServings: true}).partial().extend(basis)},
+    shops: {
+        insert: shopSchema.pick({id: true, name: true}),
+        update: shopSchema.pick({name: true, aisles: true}).partial().extend(basis),
+        delete: z.object(basis),
+    },
     catalogItems: {
         insert: catalogItemSchema
             .pick({id: true, name: true, isFood: true, defaultUnit: true})
             .partial({isFood: true, defaultUnit: true})
             /** Items that are the same thing. If the home has one, this id stands for it and no row is made. */
             .extend({sameAs: namedIds}),
-        update: catalogItemSchema.pick({isFood: true, hidden: true, defaultUnit: true}).partial().extend(basis),
+        update: catalogItemSchema
+            .pick({name: true, isFood: true, hidden: true, defaultUnit: true, aisle: true, shopIds: true})
+            .partial()
+            .extend(basis),
     },
     groceryItems: {
         insert: lineFields.extend({

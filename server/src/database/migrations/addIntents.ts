@@ -10,6 +10,8 @@ const COLUMNS = [
     ['memberships', '"timeZone" text'],
     ['homes', '"usualServings" integer'],
     ['plannedMeals', 'servings integer'],
+    ['catalogItems', 'aisle text'],
+    ['catalogItems', `"shopIds" text not null default '[]'`],
     ['groceryItems', '"askVersion" integer not null default 1'],
     ['groceryItems', '"editId" text'],
     ['formerLines', `kind text not null default 'alias'`],
@@ -17,6 +19,9 @@ const COLUMNS = [
     ['formerLines', `"deletedBy" text not null default '[]'`],
     ['formerLines', '"editId" text'],
 ];
+
+const SHOPS = `"homeId" text not null references homes, id text not null, name text not null, aisles text not null,
+    version integer not null, history integer not null, "changedBy" text, primary key ("homeId", id)`;
 
 /** Before this migration, a deleted line that had been restored was marked by a second row with an id made in this. */
 const RESTORED_NAMESPACE = 'c2a9e7f4-3d58-4b61-a0c3-95e1f6d8b742';
@@ -43,6 +48,7 @@ async function nameFormerLines(db: Connection['db']): Promise<void> {
 
 /** What revision 2 of the protocol stores. */
 export async function addIntents({db}: Connection): Promise<void> {
+    await sql.raw(`create table shops (${SHOPS})`).execute(db);
     for (const [table, column] of COLUMNS) {
         await sql.raw(`alter table "${table}" add column ${column}`).execute(db);
     }
