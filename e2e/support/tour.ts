@@ -210,11 +210,11 @@ async function tourRecipes(page: Page, look: Look, home: Awaited<ReturnType<type
     await press('Keep sharing');
     await see('Overlay/Choose, photo', 'Let your home see the new photo?');
     await page.keyboard.press('Escape');
-    await expect(page.getByText('Your edit to “Soup” was not saved')).toBeVisible();
-    await page.getByRole('button', {name: 'Review'}).last().click();
-    await press('Keep sharing', /^Share photo/);
-    await see('Recipes/List, lost edit', 'was not saved');
-    await peek('Overlay/Choose, lost edit', 'Open my edit', 'Review');
+    await expect(page.getByText('2 of your changes were not saved').filter({visible: true})).toBeVisible();
+    await see('Recipes/List, lost edit', 'not saved');
+    await press('Review');
+    await see('Unsaved/List', 'Open my edit');
+    await press(/^Try again/, 'Keep sharing', /^Share photo/);
 }
 
 /** Every screen of a home that is lived in, as its owner. */

@@ -248,6 +248,7 @@ test.each([
 ])('a photo saved with an unshare that is then given up waits for the answer “%s”', async (answer, isShared) => {
     const {mum, dad} = await withPhotoInDoubt();
     await mum.press('Review');
+    await mum.press('Try again: Soup');
     await mum.press('Keep sharing');
     await mum.findByText('Let your home see the new photo?');
     expect(photoKeys(mum).join()).toContain('waiting');

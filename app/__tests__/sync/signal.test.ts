@@ -9,7 +9,7 @@ import {
     signOut,
 } from '../../src/store';
 import {pass, SECOND, settle} from './support/clock';
-import {add, editLine, tick} from './support/edits';
+import {add, editLine, insert, tick} from './support/edits';
 import {DAD, eachTestWithHome, MUM, signedInPhone} from './support/household';
 import {RealServer} from './support/RealServer';
 import {clearLine, TestPhone} from './support/TestPhone';
@@ -225,4 +225,32 @@ test('a queue longer than a batch arrives whole', async () => {
     await mum.setConnected(true);
     await pass(SECOND);
     expect([mum.queue.length, mum.openLines.length, dad.openLines.length]).toEqual([0, 300, 300]);
+});
+
+/** Carries so many kilobits a second up. A request that is given up before it has all gone never arrives. */
+const uplink = kilobits => async (call, deliver) => {
+    await sleep((JSON.stringify(call.body ?? '').length * 8) / kilobits);
+    return call.signal.aborted ? never() : deliver();
+};
+
+test.each([
+    [50, 30],
+    [10, 120],
+])('100 items drain at %i kbit/s within %i s, and others’ changes arrive meanwhile', async (kilobits, seconds) => {
+    await mum.do(addItems(300).slice(200));
+    await mum.setConnected(false);
+    await mum.do(addItems(100));
+    await dad.do(add('Rice'));
+    mum.line = uplink(kilobits);
+    const waitingWithRice = watch(mum, () => Boolean(mum.lineOf('Rice')) && mum.queue.length > 0);
+    await mum.setConnected(true);
+    await pass(seconds * SECOND);
+    expect([mum.queue, dad.openLines.length, waitingWithRice.has(true)]).toEqual([[], 301, true]);
+});
+
+test('one recipe that is larger than any batch gets the time that it needs', async () => {
+    mum.line = uplink(20);
+    await mum.do([insert('recipes', {name: 'Stew', steps: 'Stir. '.repeat(3300), notes: 'Hot. '.repeat(2000)})]);
+    await pass(30 * SECOND);
+    expect(mum.queue).toEqual([]);
 });

@@ -76,5 +76,5 @@ export function repeatMealEdits(meal: Meal, dates: readonly Day[], today: Day): 
 }
 
 export function removeMealEdit(meal: Meal): Edit {
-    return {table: 'plannedMeals', op: 'delete', payload: basisOf(meal)};
+    return {table: 'plannedMeals', op: 'delete', payload: basisOf(meal), seen: shownOf(meal)};
 }

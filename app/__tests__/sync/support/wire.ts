@@ -1,4 +1,4 @@
-/** A call is `{method, path, query, token, body}`. An answer is `{status, body}`, where a string body is a web page. */
+/** A call is `{method, path, query, token, body, signal}`. An answer is `{status, body}`, where a string body is a web page. */
 
 export const sleep = milliseconds => new Promise(resolve => setTimeout(resolve, milliseconds));
 
@@ -8,10 +8,11 @@ export const LOGIN_PAGE = {status: 200, body: '<!doctype html><title>Free Wi-Fi<
 
 export const never = () => new Promise(() => {});
 
-function callOf(address, {method = 'GET', headers = {}, body}) {
+function callOf(address, {method = 'GET', headers = {}, body, signal}) {
     const url = new URL(address);
     return {
         method,
+        signal,
         path: url.pathname,
         query: Object.fromEntries(url.searchParams),
         token: (headers.authorization ?? headers.Authorization)?.replace('Bearer ', ''),

@@ -122,5 +122,5 @@ export function unsavedInWords([first, ...others]: readonly Offer[], rows: Table
     const recipe = first.edit.table === 'recipes' ? rows.recipes[first.edit.payload.id] : undefined;
     const isStillShared = recipe?.visibility === 'home' && first.mine.visibility === 'private';
     const outcome = first.kind === 'wait' ? 'waits for your server to be updated' : 'was not saved';
-    return `Your change${name ? ` to “${name}”` : ''} ${outcome}${isStillShared ? ', and it is still shared' : ''}.`;
+    return `Your ${first.edit.table === 'recipes' ? 'edit' : 'change'}${name ? ` to “${name}”` : ''} ${outcome}${isStillShared ? ', and it is still shared' : ''}.`;
 }

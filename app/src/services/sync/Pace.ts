@@ -28,4 +28,9 @@ export class Pace {
     failed(): void {
         this.size = Math.max(SMALLEST_SIZE, Math.min(FIRST_SIZE, this.size / 2));
     }
+
+    /** The queue is empty. By the next change, the phone may have left its Wi-Fi. */
+    rest(): void {
+        this.size = FIRST_SIZE;
+    }
 }

@@ -78,9 +78,13 @@ export async function send(
     if (!changes.every(({id}, index) => answer.results[index]?.id === id)) {
         throw new Unreachable();
     }
-    pace.sent(size, Date.now() - started);
     const answered = new Map(answer.results.map(result => [result.id, result]));
     const sent = actions.flat();
+    if (sent.length < queue.length) {
+        pace.sent(size, Date.now() - started);
+    } else {
+        pace.rest();
+    }
     const results = sent.map(({change: {id}}) => answered.get(id) ?? {id, ...TOO_NEW});
     return {sent, results, pages: await withLaterPages(api, answer.sync ?? (await api.sync(cursor, 0)))};
 }
