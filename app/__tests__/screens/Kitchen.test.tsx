@@ -168,8 +168,8 @@ test('an edit that loses a conflict is offered back', async () => {
     await mum.findByText('Updated by another member\nEggs');
     await expectEntry('Eggs', {amount: 9});
     await mum.press('Review');
-    await mum.findByText('Yours: Amount: 7');
-    await mum.findByText('Now: Amount: 9');
+    await mum.findByText(/^Yours: Amount: 7/);
+    await mum.findByText(/^Now: Amount: 9/);
     await mum.press('Use mine: Eggs');
     await expectEntry('Eggs', {amount: 7});
     expect(mum.queryByText('Review')).toBeNull();
