@@ -95,14 +95,15 @@ function reasonOf({kind, result, standing}: Offer): string {
     }
     const who = result.code === 'other_device' ? 'Your other device' : 'Another member';
     const isBought = (standing as GroceryItem | undefined)?.status === 'bought';
-    return standing ? `${who} ${isBought ? 'bought' : 'changed'} it first.` : 'It was taken away meanwhile.';
+    return standing ? `${who} ${isBought ? 'bought' : 'changed'} it first.` : 'It has been deleted.';
 }
 
 export function offerInWords(offer: Offer, rows: Tables, today: Day): OfferWords {
     const {kind, edit, mine, standing, edits} = offer;
     const name = nameOf(offer, rows) ?? (edit.table === 'recipes' ? 'A deleted recipe' : 'A change');
     const {quantity = null, unit = null} = (edits.at(-1)?.payload ?? {}) as Partial<GroceryItem>;
-    const meant = edit.table === 'kitchenEntries' ? {status: 'in_stock', ...mine} : mine;
+    // What taking it up would give: the rest of the other person's change stays.
+    const meant = kind === 'useMine' ? {...standing, ...edits.at(-1)?.payload} : mine;
     const deed = edit.op === 'delete' ? 'Deleted' : kind === 'unbuy' && 'Not bought';
     return {
         title: kind === 'addMore' ? `${formatAmount(quantity, unit)} more ${name}?` : name,
