@@ -5,6 +5,8 @@ import {
     type Offer,
     offersOf,
     rowsIn,
+    type Shop,
+    shopsByName,
     type Tables,
     type User,
 } from '@kitchen/core';
@@ -34,6 +36,8 @@ export function selectHome({data}: AppState): Home | undefined {
 }
 
 export const selectHasHome = (state: AppState): boolean => selectHome(state) !== undefined;
+
+export const selectShops = (state: AppState): Shop[] => shopsByName(selectRows(state).shops);
 
 /** In the order that they joined. */
 export const selectMembers = createSelector(

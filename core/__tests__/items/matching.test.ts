@@ -149,11 +149,11 @@ describe('aisles and keeping times', () => {
         ['Frozen zorbles', 'frozen'],
         ['Tinned quince', 'canned'],
     ])('puts %s in %s', (name, aisle) => {
-        expect(AISLES[items.aisleRank(name)]).toBe(aisle);
+        expect(items.aisleOf(name)).toBe(aisle);
     });
 
-    it('puts a name that gives no clue last', () => {
-        expect(items.aisleRank('Zorbles')).toBe(AISLES.length);
+    it('has no aisle for a name that gives no clue', () => {
+        expect(items.aisleOf('Zorbles')).toBeUndefined();
     });
 
     it('gives a keeping time only for the food itself', () => {

@@ -17,7 +17,7 @@ import {
     type Tables,
     undoOfEdit,
 } from '../model';
-import {type Aisle, AISLES} from '../reference';
+import {type Aisle, AISLES, aisleWithin} from '../reference';
 
 export const shopsByName = oncePer((shops: Tables['shops']): Shop[] =>
     [...rowsIn(shops)].sort((a, b) => compareText(nameKeyOf(a.name), nameKeyOf(b.name))),
@@ -30,9 +30,23 @@ const completed = oncePer((aisles: readonly Aisle[]): readonly Aisle[] =>
 /** Every aisle, in the order of a walk through this shop, or through any. */
 export const walkOf = (shop?: Pick<Shop, 'aisles'>): readonly Aisle[] => (shop ? completed(shop.aisles) : AISLES);
 
-/** Where the item is bought, of the shops that the home still has. */
-export function shopIdsOf(shops: Tables['shops'], item?: CatalogItem): string[] {
-    return item?.shopIds.filter(id => id in shops) ?? [];
+/** Where an item is bought once these shops are switched on or off, of those that the home still has. */
+export function shopIdsWith(
+    shops: Tables['shops'],
+    shopIds: readonly string[],
+    switched: Readonly<Record<string, boolean>>,
+): string[] {
+    return Object.keys(shops)
+        .filter(id => switched[id] ?? shopIds.includes(id))
+        .sort();
+}
+
+/** The walk with one aisle put straight after another, or else first. */
+export function withAisleAfter(walk: readonly Aisle[], aisle: Aisle, after?: Aisle): Aisle[] {
+    const others = walk.filter(each => each !== aisle);
+    const place = after ? others.indexOf(after) + 1 : 0;
+    const moved = [...others.slice(0, place), aisle, ...others.slice(place)];
+    return [true, false].flatMap(isFood => moved.filter(each => aisleWithin(isFood, each)));
 }
 
 /** An item with no shop is bought at any. */

@@ -1,6 +1,5 @@
 import {readAmount, stepAmount} from '../amounts';
-import {catalogEdits, itemEdit} from '../catalog';
-import type {ItemChoice} from '../items';
+import {type WantedItem, wantedItemEdits} from '../catalog';
 import {
     basisOf,
     catalogItemSchema,
@@ -48,8 +47,8 @@ export function readLineForm({quantity, ...texts}: LineForm): {fields?: LineFiel
 }
 
 /** Whether saving would replace a value that someone else set after the editor showed `seen`. */
-export function overwritesUnseen(seen: GroceryItem, line: GroceryItem, fields: Partial<GroceryItem>): boolean {
-    return !holds(line, pick(seen, Object.keys(fieldsThatDiffer(line, fields))));
+export function overwritesUnseen<R extends object>(seen: R, row: R, fields: Partial<R>): boolean {
+    return !holds(row, pick(seen, Object.keys(fieldsThatDiffer(row, fields))));
 }
 
 /** With a `catalogItemId`, a rename. Nothing if the line already says so. */
@@ -61,12 +60,7 @@ export function editLineEdits(line: GroceryItem, fields: LineFields & {catalogIt
         : [{table: 'groceryItems', op: 'update', payload: {...basisOf(line), ...changed}, seen}];
 }
 
-/** `choice` is the item that the editor's name stands for, with the Food switch as it was left. */
-export function saveLineEdits(rows: Tables, line: GroceryItem, fields: LineFields, choice: ItemChoice): Edit[] {
-    const item = rows.catalogItems[choice.id];
-    return [
-        ...catalogEdits(rows, choice),
-        ...(item && item.isFood !== choice.isFood ? [itemEdit(item, {isFood: choice.isFood})] : []),
-        ...editLineEdits(line, {...fields, catalogItemId: choice.id}),
-    ];
+/** `item` is what the editor's name stands for, as the editor leaves it. */
+export function saveLineEdits(rows: Tables, line: GroceryItem, fields: LineFields, item: WantedItem): Edit[] {
+    return [...wantedItemEdits(rows, item), ...editLineEdits(line, {...fields, catalogItemId: item.id})];
 }

@@ -1,7 +1,10 @@
 export * from './adding';
+export * from './buyingSome';
+export * from './byShop';
 export * from './editing';
 export {lineHolding, openLinesOf} from './lines';
 export * from './list';
+export * from './naming';
 export * from './remedies';
 export * from './restocking';
 export * from './shopping';

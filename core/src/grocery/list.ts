@@ -1,9 +1,11 @@
+import {aisleOfItem, walkOf} from '../catalog';
 import {oncePer, oncePerPair} from '../helpers/caching';
 import type {Day} from '../helpers/dates';
 import {compareText, createSorter} from '../helpers/sorting';
 import type {ItemIndex} from '../items';
-import {type CatalogItem, type GroceryItem, rowsIn, type Tables} from '../model';
+import {type CatalogItem, type GroceryItem, rowsIn, type Shop, type Tables} from '../model';
 import {writeItem} from '../reading';
+import type {Aisle} from '../reference';
 
 export interface ListedLine {
     line: GroceryItem;
@@ -20,15 +22,19 @@ export interface GrocerySections {
 /** The same object for as long as neither row changes, so that it need not be sorted or drawn again. */
 const listedLine = oncePerPair((line: GroceryItem, item: CatalogItem): ListedLine => ({line, item}));
 
-const walkOrderOf = oncePer((aisleRank: ItemIndex['aisleRank']) =>
-    createSorter<ListedLine>(
+const walkOrderOf = oncePerPair((walk: readonly Aisle[], aisleOf: ItemIndex['aisleOf']) => {
+    const rankOf = oncePer((item: CatalogItem) => {
+        const aisle = aisleOfItem(item, aisleOf);
+        return aisle ? walk.indexOf(aisle) : walk.length;
+    });
+    return createSorter<ListedLine>(
         (a, b) =>
-            aisleRank(a.item.name) - aisleRank(b.item.name) ||
+            rankOf(a.item) - rankOf(b.item) ||
             compareText(a.item.nameKey, b.item.nameKey) ||
             compareText(a.line.unit ?? '', b.line.unit ?? '') ||
             compareText(a.line.id, b.line.id),
-    ),
-);
+    );
+});
 
 const latestFirst = createSorter<ListedLine>(
     ({line: a}, {line: b}) => compareText(b.boughtAt ?? '', a.boughtAt ?? '') || compareText(a.id, b.id),
@@ -37,8 +43,9 @@ const latestFirst = createSorter<ListedLine>(
 /** Open lines in the order of a walk through the shop. Nothing that an edit of quantity or note changes moves a line. */
 export function grocerySections(
     {groceryItems, catalogItems}: Pick<Tables, 'groceryItems' | 'catalogItems'>,
-    {aisleRank}: Pick<ItemIndex, 'aisleRank'>,
+    {aisleOf}: Pick<ItemIndex, 'aisleOf'>,
     today: Day,
+    shop?: Shop,
 ): GrocerySections {
     const open: ListedLine[] = [];
     const boughtToday: ListedLine[] = [];
@@ -50,7 +57,7 @@ export function grocerySections(
             boughtToday.push(listedLine(line, item));
         }
     }
-    const walk = walkOrderOf(aisleRank)(open);
+    const walk = walkOrderOf(walkOf(shop), aisleOf)(open);
     return {
         food: walk.filter(({item}) => item.isFood),
         nonFood: walk.filter(({item}) => !item.isFood),

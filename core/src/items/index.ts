@@ -1,6 +1,7 @@
 export {isReferenceName, referenceItemById} from './bundledItems';
 export {createItemIndex, type ItemIndex} from './itemIndex';
 export type {ItemChoice, KnownItem} from './matcher';
-export {catalogItemIdOf, ITEM_NAME_LENGTH, nameKeyOf, NOTE_LENGTH, tidyName} from './names';
+export {catalogItemIdOf, ITEM_NAME_LENGTH, nameKeyOf, NOTE_LENGTH, tidyName, withCapital} from './names';
 export {isTapWater} from './preparation';
+export {pictureOfAisle} from './pictures';
 export {joinNotes, unjoinNote} from './notes';

@@ -1,5 +1,5 @@
-import {type Aisle, AISLES, type ReferenceData} from '../reference';
-import {oncePer, remembering} from '../helpers/caching';
+import {type Aisle, aisleWithin, type ReferenceData} from '../reference';
+import {lazy, oncePer, remembering} from '../helpers/caching';
 import {guessAisle, looksLikeFood} from './classification';
 import {aisleKeepingDays} from './keeping';
 import {createMatcher, type ItemChoice, type KnownItem, type Matcher} from './matcher';
@@ -23,10 +23,8 @@ export interface ItemIndex {
     resolveIngredient(text: string): ItemChoice;
     /** The reference's, or else a guess from the name's words. Nothing for a name that gives no clue. */
     aisleOf(name: string): Aisle | undefined;
-    /** One emoji: the item's own, or else its aisle's. */
+    /** One emoji: the item's own, or else that of the aisle where the home has it. */
     pictureOf: PictureFinder;
-    /** The place in a walk through the shop. Names that give no clue come last. */
-    aisleRank(name: string): number;
     keepingDays(name: string): number | undefined;
     /** As `keepingDays`, or else a guess from the aisle: enough to ask about the food, not to date it. */
     roughKeepingDays(name: string): number;
@@ -35,9 +33,7 @@ export interface ItemIndex {
 
 /** These hold for any catalog, so they keep their identity and their answers when it changes. */
 const factsOf = oncePer(
-    (
-        reference: ReferenceData,
-    ): Pick<ItemIndex, 'aisleOf' | 'pictureOf' | 'aisleRank' | 'keepingDays' | 'roughKeepingDays'> => {
+    (reference: ReferenceData): Pick<ItemIndex, 'aisleOf' | 'pictureOf' | 'keepingDays' | 'roughKeepingDays'> => {
         const aisleOf = remembering(
             name => findSpelling(reference, nameKeyOf(name))?.item.aisle ?? guessAisle(reference, name),
         );
@@ -45,10 +41,6 @@ const factsOf = oncePer(
         return {
             aisleOf,
             pictureOf: createPictureFinder(reference, aisleOf),
-            aisleRank: remembering(name => {
-                const aisle = aisleOf(name);
-                return aisle ? AISLES.indexOf(aisle) : AISLES.length;
-            }),
             keepingDays,
             roughKeepingDays: remembering(name => keepingDays(name) ?? aisleKeepingDays(name, aisleOf(name))),
         };
@@ -58,6 +50,8 @@ const factsOf = oncePer(
 /** Costs nothing until it is asked something, so it can be made anew whenever the catalog changes. */
 export function createItemIndex(reference: ReferenceData, catalog: readonly KnownItem[] = []): ItemIndex {
     const match = createMatcher(reference, catalog);
+    const facts = factsOf(reference);
+    const movedRows = lazy(() => new Map(catalog.filter(row => row.aisle).map(row => [row.name, row])));
 
     function newItem(text: string): ItemChoice {
         const name = withCapital(tidyName(text));
@@ -89,7 +83,12 @@ export function createItemIndex(reference: ReferenceData, catalog: readonly Know
         },
         matchIngredient,
         resolveIngredient: text => matchIngredient(text) ?? newItem(plainerNames(text).at(-1) ?? text),
-        ...factsOf(reference),
+        ...facts,
+        pictureOf(name, placing) {
+            const row = movedRows().get(name);
+            const aisle = row && aisleWithin(placing?.isFood ?? row.isFood, row.aisle);
+            return facts.pictureOf(name, {aisle, ...placing});
+        },
         suggest: createSuggester(reference, catalog, match),
     };
 }

@@ -1,4 +1,4 @@
-import type {ReferenceData} from '../reference';
+import type {Aisle, ReferenceData} from '../reference';
 import {lazy, oncePer} from '../helpers/caching';
 import {catalogItemIdOf, nameKeyOf, withCapital} from './names';
 import {numberForms} from './plurals';
@@ -14,6 +14,7 @@ export interface ItemChoice {
 export interface KnownItem extends ItemChoice {
     nameKey: string;
     hidden: boolean;
+    aisle?: Aisle | null;
 }
 
 export type Matcher = (text: string) => ItemChoice | undefined;

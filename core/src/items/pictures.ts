@@ -20,6 +20,8 @@ const SHELVES: Record<Aisle, Shelf> = pictures;
 const ANY_FOOD = '🍽️';
 const ANY_GOODS = '🛍️';
 
+export const pictureOfAisle = (aisle: Aisle): string => SHELVES[aisle].picture;
+
 const picturesByPhrase = oncePer(({words}: Shelf) => {
     const byPhrase = new Map<string, string>();
     Object.entries(words).forEach(([picture, list]) => list.split(', ').forEach(each => byPhrase.set(each, picture)));

@@ -1,76 +1,25 @@
-import {
-    entryFollowing,
-    type LineForm,
-    lineFormOf,
-    lineHolding,
-    type ListedLine,
-    overwritesUnseen,
-    readerOf,
-    readLineForm,
-    saveLineEdits,
-    steppedQuantity,
-    writeItem,
-} from '@kitchen/core';
-import {type ComponentProps, type ReactElement, useState} from 'react';
+import {entryFollowing, type LineForm, type ListedLine, readerOf, steppedQuantity} from '@kitchen/core';
+import type {ComponentProps, ReactElement} from 'react';
 import {StyleSheet} from 'react-native';
-import {ErrorText, Fields, Form, Row, Screen, StatusStrip, Stepper, SwitchRow, TextField} from '../../components';
+import {ErrorText, Fields, Form, Row, Screen, StatusStrip, Stepper, TextField} from '../../components';
 import {UnitField} from '../../components/UnitField';
-import {selectItemIndex, selectRows, submit, useAppSelector} from '../../store';
+import {selectRows, useAppSelector} from '../../store';
 import {useLeaveGuard, useNavigation, useTopBar} from '../../utils/navigation';
-import {useScreenScope} from '../../utils/navigation/context';
-import {undoAction} from '../../utils/perform';
+import {BoughtSome} from './editor/BoughtSome';
+import {ItemRows} from './editor/ItemRows';
+import {useLineDraft} from './editor/useLineDraft';
+import {useLineSaving} from './editor/useLineSaving';
 import {useGroceryActions} from './useGroceryActions';
 
 /** The props are the line as it was when the editor opened. */
 export function LineEdit(opened: ListedLine): ReactElement {
-    const scope = useScreenScope();
     const {close} = useNavigation();
-    const {remove, offerToUnstock} = useGroceryActions();
-    const rows = useAppSelector(selectRows);
-    const index = useAppSelector(selectItemIndex);
-    const current = lineHolding(readerOf(rows), opened.line.id);
-    const [seen, setSeen] = useState(opened.line);
-    const [typed, setTyped] = useState<LineForm>({});
-    const [chosenIsFood, setIsFood] = useState<boolean>();
-    const [problems, setProblems] = useState<LineForm & {saving?: string}>({});
-
-    // Once it is bought, deleted or folded, a save is about the line that was opened, and never rewrites what it became.
-    const line = current?.id === seen.id && current.status === seen.status ? current : seen;
-    const item = rows.catalogItems[line.catalogItemId] ?? opened.item;
-    const stored = lineFormOf({line, item});
-    const form = {...stored, ...typed};
-    const named = typed.name?.trim() ? index.resolve(typed.name) : item;
-    const isFood = chosenIsFood ?? named.isFood;
-    const isBought = line.status === 'bought';
-    useLeaveGuard(isFood !== item.isFood || JSON.stringify(form) !== JSON.stringify(stored));
-
-    function type(field: keyof LineForm, text: string): void {
-        setTyped(before => ({...before, [field]: text}));
-        setProblems(before => ({...before, [field]: undefined}));
-    }
-
-    function save(): void {
-        const {fields, problems: found} = readLineForm(typed);
-        if (!fields) {
-            return setProblems(found);
-        }
-        if (overwritesUnseen(seen, line, {...fields, catalogItemId: named.id})) {
-            setSeen(line);
-            const now = writeItem({...line, name: item.name});
-            return setProblems({saving: `Updated by another member, to “${now}”. Save again to use yours.`});
-        }
-        const submitted = scope.store.dispatch(submit(saveLineEdits(rows, line, fields, {...named, isFood})));
-        if (submitted.problem && !submitted.isOfferedBack) {
-            return setProblems({saving: submitted.problem});
-        }
-        close();
-        if (submitted.problem ?? submitted.undo.length > 0) {
-            scope.toast(submitted.problem ?? `${named.name} changed`, ...undoAction(scope, submitted));
-        }
-        if (!submitted.problem && named.isFood && !isFood) {
-            void offerToUnstock(named);
-        }
-    }
+    const {remove} = useGroceryActions();
+    const draft = useLineDraft({line: opened.line, item: opened.item});
+    const {line, item, current, form, wanted, problems, type} = draft;
+    const {save, buy} = useLineSaving(draft);
+    const hasEntry = useAppSelector(state => Boolean(entryFollowing(readerOf(selectRows(state)), line)));
+    useLeaveGuard(draft.isDirty);
     useTopBar({title: item.name, buttons: [{title: 'Save', onPress: save}]});
 
     const field = (name: keyof LineForm): ComponentProps<typeof UnitField> => ({
@@ -79,9 +28,9 @@ export function LineEdit(opened: ListedLine): ReactElement {
         onChangeText: text => type(name, text),
         onSubmitEditing: save,
     });
-    const kitchenNote = entryFollowing(readerOf(rows), line)
-        ? 'Also corrects the kitchen'
-        : 'The kitchen keeps its own amount';
+    const isBought = line.status === 'bought';
+    const isOpen = current?.status === 'open' && !isBought;
+    const kitchenNote = hasEntry ? 'Also corrects the kitchen' : 'The kitchen keeps its own amount';
     const fate =
         current?.status === 'bought' ? 'has been bought' : current ? 'is back on the list' : 'is no longer on the list';
     const notice = problems.saving ?? (current?.status !== line.status && `This line ${fate}.`);
@@ -91,7 +40,7 @@ export function LineEdit(opened: ListedLine): ReactElement {
             <Form>
                 {!isBought && (
                     <Fields>
-                        <TextField label="Name" enterKeyHint="done" {...field('name')} />
+                        <TextField label="Name" enterKeyHint="done" {...field('name')} value={draft.typedName} />
                     </Fields>
                 )}
                 <Row
@@ -107,8 +56,13 @@ export function LineEdit(opened: ListedLine): ReactElement {
                         />
                     }
                 />
+                {problems.quantity && (
+                    <Fields>
+                        <ErrorText>{problems.quantity}</ErrorText>
+                    </Fields>
+                )}
+                {isOpen && <BoughtSome form={form} isFood={wanted.isFood} onBuy={buy} />}
                 <Fields style={styles.note}>
-                    {problems.quantity && <ErrorText>{problems.quantity}</ErrorText>}
                     <TextField
                         label="Note"
                         placeholder="Brand, size, ripeness…"
@@ -117,13 +71,8 @@ export function LineEdit(opened: ListedLine): ReactElement {
                     />
                 </Fields>
                 <UnitField {...field('unit')} />
-                <SwitchRow
-                    title="Food"
-                    subtitle="Food moves to Kitchen when it is bought. Your home remembers this choice."
-                    value={isFood}
-                    onChange={setIsFood}
-                />
-                {current?.status === 'open' && !isBought && (
+                <ItemRows {...draft} />
+                {isOpen && (
                     <Row
                         icon="delete-outline"
                         color="danger"

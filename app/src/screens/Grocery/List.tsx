@@ -1,28 +1,26 @@
-import {grocerySections, type GrocerySections, type ItemChoice, listAsText} from '@kitchen/core';
-import {type ReactElement, startTransition, useEffect, useMemo, useRef, useState} from 'react';
+import {countToBuy, type ItemChoice, listAsText} from '@kitchen/core';
+import {type ReactElement, startTransition, useEffect, useRef, useState} from 'react';
 import {StyleSheet, type TextInput, View} from 'react-native';
-import {type Hold, Screen, Steady, useSteady} from '../../components';
-import {selectHasHome, selectItemIndex, selectRows, selectToday, useAppSelector} from '../../store';
+import {Screen, Steady} from '../../components';
+import {selectHasHome, useAppSelector} from '../../store';
 import {useDevice, useIsVisible, useToast, useTopBar} from '../../utils/navigation';
 import {NeedsHome} from '../Account/NeedsHome';
 import {UnsavedStrip} from '../Unsaved/UnsavedStrip';
 import {AddBox} from './AddBox';
 import {Lines} from './Lines';
+import {ShopChips} from './shops/ShopChips';
 import {Suggestions} from './Suggestions';
 import {useGroceryActions} from './useGroceryActions';
+import {type ShownList, useShownList} from './useShownList';
 import {useWarmSuggestions} from './useWarmSuggestions';
 import {UsualItems} from './UsualItems';
 
 export function GroceryList(): ReactElement {
     const hasHome = useAppSelector(selectHasHome);
-    const rows = useAppSelector(selectRows);
     const [isAdding, setAdding] = useState(false);
-    const [steady, hold] = useSteady(useMemo(() => ({...rows, isAdding}), [rows, isAdding]));
-    const {groceryItems, catalogItems} = steady;
-    const aisleRank = useAppSelector(state => selectItemIndex(state).aisleRank);
-    const today = useAppSelector(selectToday);
-    const sections = grocerySections({groceryItems, catalogItems}, {aisleRank}, today);
-    const isEmpty = sections.food.length + sections.nonFood.length === 0;
+    const list = useShownList(isAdding);
+    const {sections} = list;
+    const isEmpty = countToBuy(sections) === 0;
 
     const {screen, sharing} = useDevice();
     const isShopping = useIsVisible() && !isEmpty;
@@ -42,24 +40,18 @@ export function GroceryList(): ReactElement {
     return (
         <Screen>
             <UnsavedStrip />
-            {hasHome ? (
-                <HomeList sections={sections} hold={hold} isAdding={steady.isAdding} setAdding={setAdding} />
-            ) : (
-                <NeedsHome />
-            )}
+            {hasHome ? <HomeList list={list} setAdding={setAdding} /> : <NeedsHome />}
         </Screen>
     );
 }
 
 interface Props {
-    sections: GrocerySections;
-    hold: Hold;
-    /** The box has the focus. The usual items then push the list down, so this is held with the rows. */
-    isAdding: boolean;
+    list: ShownList;
     setAdding: (isAdding: boolean) => void;
 }
 
-function HomeList({sections, hold, isAdding, setAdding}: Props): ReactElement {
+function HomeList({list, setAdding}: Props): ReactElement {
+    const {hold, isAdding} = list;
     const actions = useGroceryActions();
     const box = useRef<TextInput>(null);
     const [{text, problem}, setTyped] = useState<{text: string; problem?: string}>({text: ''});
@@ -96,7 +88,8 @@ function HomeList({sections, hold, isAdding, setAdding}: Props): ReactElement {
                 {/* Covered, not unmounted, so that the list keeps its scroll position. */}
                 <Steady hold={hold} aria-hidden={isTyping} testID={isTyping ? 'covered' : undefined}>
                     {isAdding && <UsualItems onChoose={choice => add('', choice)} {...focusHandlers} />}
-                    <Lines sections={sections} hold={hold} />
+                    <ShopChips {...list} />
+                    <Lines {...list} />
                 </Steady>
                 {isTyping && <Suggestions text={text} onChoose={choice => add(text, choice)} />}
             </View>

@@ -1,7 +1,7 @@
 import type {Home} from '@kitchen/core';
 import type {ReactElement} from 'react';
 import {Row} from '../../components';
-import {useAppSelector} from '../../store';
+import {selectShops, useAppSelector} from '../../store';
 import {useNavigation} from '../../utils/navigation';
 import {Invites} from './Invites';
 import {Leaving} from './Leaving';
@@ -11,6 +11,7 @@ import {selectIsOwner} from './selectors';
 export function HomeRows({home}: {home: Home}): ReactElement {
     const {openModal} = useNavigation();
     const isOwner = useAppSelector(selectIsOwner);
+    const shops = useAppSelector(selectShops);
     return (
         <>
             {isOwner ? (
@@ -28,6 +29,13 @@ export function HomeRows({home}: {home: Home}): ReactElement {
                 <Row icon="home-outline" title={home.name} subtitle="Its owner can invite more people" />
             )}
             <Members home={home} />
+            <Row
+                icon="storefront-outline"
+                title="Shops"
+                subtitle={shops.map(({name}) => name).join(', ') || 'Sort the list by your walk through each'}
+                chevron
+                onPress={() => openModal('Grocery/Shops')}
+            />
             <Leaving home={home} />
         </>
     );

@@ -1,0 +1,66 @@
+import {type Aisle, pictureOfAisle} from '@kitchen/core';
+import type {ReactElement} from 'react';
+import {StyleSheet, View} from 'react-native';
+import {GestureDetector, usePanGesture} from 'react-native-gesture-handler';
+import Animated, {useAnimatedStyle, useSharedValue} from 'react-native-reanimated';
+import {scheduleOnRN} from 'react-native-worklets';
+import {Icon, Row} from '../../../components';
+import {sizes} from '../../../styles';
+import {aisleName} from '../../../utils/words';
+
+interface Props {
+    aisle: Aisle;
+    /** Its place in the walk, for screen readers. */
+    place: string;
+    onPress: () => void;
+    /** These two get how far down the aisle has been dragged. */
+    onDrag: (distance: number) => void;
+    onDrop: (distance: number) => void;
+}
+
+// Less than a scroll needs, so that a finger on the handle drags the aisle and not the form.
+const DRAG_START = 2;
+
+export function AisleRow({aisle, place, onPress, onDrag, onDrop}: Props): ReactElement {
+    const name = aisleName(aisle);
+    const offset = useSharedValue(0);
+    const following = useAnimatedStyle(() => {
+        'worklet';
+        return {opacity: offset.get() === 0 ? 1 : 0.8, transform: [{translateY: offset.get()}]};
+    });
+    const drag = usePanGesture({
+        minDistance: DRAG_START,
+        onUpdate: ({translationY}) => {
+            'worklet';
+            offset.set(translationY);
+            scheduleOnRN(onDrag, translationY);
+        },
+        onDeactivate: ({translationY, canceled}) => {
+            'worklet';
+            offset.set(0);
+            scheduleOnRN(onDrop, canceled ? 0 : translationY);
+        },
+    });
+
+    return (
+        <Animated.View style={following}>
+            <Row
+                picture={pictureOfAisle(aisle)}
+                title={name}
+                aria-label={`Move ${name}, ${place}`}
+                onPress={onPress}
+                control={
+                    <GestureDetector gesture={drag}>
+                        <View aria-hidden collapsable={false} testID={`Drag ${name}`} style={styles.handle}>
+                            <Icon name="drag-horizontal-variant" />
+                        </View>
+                    </GestureDetector>
+                }
+            />
+        </Animated.View>
+    );
+}
+
+const styles = StyleSheet.create({
+    handle: {alignSelf: 'stretch', alignItems: 'center', justifyContent: 'center', width: sizes.target},
+});

@@ -1,0 +1,88 @@
+import {type Aisle, aisleWithin, withAisleAfter} from '@kitchen/core';
+import {type ReactElement, useState} from 'react';
+import {AccessibilityInfo, View} from 'react-native';
+import {SectionHeader} from '../../../components';
+import {makeStyles} from '../../../styles';
+import {choose} from '../../../utils/navigation';
+import {aisleName} from '../../../utils/words';
+import {AisleRow} from './AisleRow';
+
+interface Props {
+    /** The list keeps Food and Non-food apart, so each has its own order. */
+    isFood: boolean;
+    walk: readonly Aisle[];
+    onChange: (walk: Aisle[]) => void;
+}
+
+/** The place among `aisles` that one of them has when it is dragged this far down. */
+function placeAt(aisles: Aisle[], heights: Map<Aisle, number>, aisle: Aisle, distance: number): number {
+    const step = Math.sign(distance);
+    let place = aisles.indexOf(aisle);
+    let left = Math.abs(distance);
+    for (let next = aisles[place + step]; next && left > (heights.get(next) ?? 0) / 2; next = aisles[place + step]) {
+        left -= heights.get(next) ?? 0;
+        place += step;
+    }
+    return place;
+}
+
+export function Walk({isFood, walk, onChange}: Props): ReactElement {
+    const styles = useStyles();
+    const aisles = walk.filter(aisle => aisleWithin(isFood, aisle));
+    const [heights] = useState(() => new Map<Aisle, number>());
+    const [held, setHeld] = useState<Aisle>();
+    const [target, setTarget] = useState(0);
+    const without = (aisle: Aisle): Aisle[] => aisles.filter(each => each !== aisle);
+
+    function move(aisle: Aisle, place: number): void {
+        onChange(withAisleAfter(walk, aisle, without(aisle)[place - 1]));
+        AccessibilityInfo.announceForAccessibility(`${aisleName(aisle)}, ${place + 1} of ${aisles.length}`);
+    }
+
+    async function askWhere(aisle: Aisle): Promise<void> {
+        const places = ['First', ...without(aisle).map(other => `After ${aisleName(other)}`)]
+            .map((title, value) => ({title, value}))
+            .filter(({value}) => value !== aisles.indexOf(aisle));
+        const place = await choose(`Move ${aisleName(aisle)}`, places);
+        if (place !== undefined) {
+            move(aisle, place);
+        }
+    }
+
+    const from = held ? aisles.indexOf(held) : target;
+    return (
+        <View style={held && styles.held}>
+            <SectionHeader title={isFood ? 'Food' : 'Non-food'} />
+            {aisles.map((aisle, place) => (
+                <View
+                    key={aisle}
+                    onLayout={({nativeEvent}) => heights.set(aisle, nativeEvent.layout.height)}
+                    style={aisle === held && styles.held}>
+                    <AisleRow
+                        aisle={aisle}
+                        place={`${place + 1} of ${aisles.length}`}
+                        onPress={() => void askWhere(aisle)}
+                        onDrag={distance => {
+                            setHeld(aisle);
+                            setTarget(placeAt(aisles, heights, aisle, distance));
+                        }}
+                        onDrop={distance => {
+                            setHeld(undefined);
+                            move(aisle, placeAt(aisles, heights, aisle, distance));
+                        }}
+                    />
+                    {place === target && place !== from && (
+                        <View style={[styles.marker, place < from ? styles.above : styles.below]} />
+                    )}
+                </View>
+            ))}
+        </View>
+    );
+}
+
+const useStyles = makeStyles(colors => ({
+    held: {zIndex: 1},
+    marker: {position: 'absolute', zIndex: 2, left: 0, right: 0, height: 3, backgroundColor: colors.accent},
+    above: {top: 0},
+    below: {bottom: 0},
+}));
