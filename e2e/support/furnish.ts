@@ -6,6 +6,7 @@ export const NAMES = {
     home: 'The loft',
     member: 'Papa',
     item: 'Quince paste',
+    shop: 'Farmers’ market',
     note: 'The firm kind',
     recipe: 'Pancakes',
     placeholder: 'Takeout',

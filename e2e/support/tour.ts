@@ -110,6 +110,26 @@ async function tourGrocery(page: Page, look: Look) {
     await peek('Overlay/Confirm, not food', 'out of the kitchen?', /^Food/, 'Save');
 }
 
+async function tourShops(page: Page, look: Look) {
+    const {press, see, type, peek} = guide(page, look);
+    await press(`Edit ${NAMES.item}`, 'Bought only some');
+    await see('Grocery/Edit, bought some', /^Leaves/);
+    await peek('Grocery/Edit, aisle sheet', 'Bakery', /^Aisle/);
+    await press(/^Bought at/);
+    await see('Grocery/Shops, empty', 'Name the shops');
+    await type('New shop', NAMES.shop);
+    await press('Add shop');
+    await see('Grocery/Shops', 'Bakery');
+    await press('Edit its name and aisles');
+    await see('Grocery/ShopEdit', 'Drag the aisles');
+    await peek('Overlay/Choose, aisle', 'After Deli', 'Move Bakery');
+    await press('Back', 'Close', `Bought at ${NAMES.shop}`);
+    await see('Grocery/Edit, shops', 'Any shop');
+    await press('Save', `${NAMES.shop} 2 to buy`);
+    await see('Grocery/List, one shop', 'All 2');
+    await press('All 2 to buy');
+}
+
 async function tourKitchen(page: Page, look: Look) {
     const {press, see, type, peek} = guide(page, look);
     await openTab(page, 'Kitchen');
@@ -221,7 +241,7 @@ async function tourRecipes(page: Page, look: Look, home: Awaited<ReturnType<type
 export async function tourAsOwner({openPhone, server}, look: Look) {
     const home = await furnish(server);
     const page: Page = await openPhone(home.ownerEmail);
-    for (const tour of [tourGrocery, tourKitchen, tourPlanner, tourSettings, tourRecipes]) {
+    for (const tour of [tourGrocery, tourShops, tourKitchen, tourPlanner, tourSettings, tourRecipes]) {
         await tour(page, look, home);
     }
 }

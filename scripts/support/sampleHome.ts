@@ -1,5 +1,6 @@
 import {
     addDays,
+    addShopEdit,
     BUNDLED_REFERENCE,
     createItemIndex,
     type Edit,
@@ -16,6 +17,9 @@ import type {ServerProcess} from './ServerProcess';
 
 const MUM_LIST = '2 l milk\n6 bananas\nBread (wholemeal)\n500 g coffee\nDish soap';
 const DAD_LIST = '3 lemons\n200 g feta\nOlive oil\nToilet paper\n4 AA batteries';
+
+/** What is bought only there. */
+const SHOPS = {Market: ['Bananas', 'Lemons'], Supermarket: ['Coffee', 'Dish soap', 'Toilet paper', 'AA batteries']};
 
 /** Dates count in days from today. */
 const KITCHEN: [item: string, bought: number, expires?: number][] = [
@@ -61,6 +65,17 @@ function listEdits(text: string): Edit[] {
     );
 }
 
+function shopEdits(): Edit[] {
+    return Object.entries(SHOPS).flatMap(([shopName, names]) => {
+        const shop = addShopEdit(shopName);
+        const boughtThere = names.map((name): Edit => {
+            const payload = {id: items.resolve(name).id, version: 1, shopIds: [shop.payload.id]};
+            return {table: 'catalogItems', op: 'update', payload};
+        });
+        return [shop, ...boughtThere];
+    });
+}
+
 function kitchenEdits(today: string): Edit[] {
     return KITCHEN.flatMap(([text, bought, expires]) => {
         const {name, quantity: amount, unit} = read(text)[0]!;
@@ -99,6 +114,6 @@ export async function createSampleHome(server: ServerProcess): Promise<[mum: Mem
         const payload = {id: newId(), date: addDays(today, day), slot, today, ...dish};
         return {table: 'plannedMeals', op: 'insert', payload};
     });
-    await mum.edit([...kitchenEdits(today), ...meals]);
+    await mum.edit([...shopEdits(), ...kitchenEdits(today), ...meals]);
     return [mum, dad];
 }

@@ -5,6 +5,7 @@ import {
     deleteShopEdit,
     editShopEdits,
     FIRST_REVISION,
+    type Shop,
     wantedItemEdits,
 } from '@kitchen/core';
 import {beforeEach, expect, test} from 'vitest';
@@ -18,7 +19,7 @@ let mum, dad;
 eachTestWithHome(RealServer.start, (_server, ...phones) => ([mum, dad] = phones));
 beforeEach(() => mum.do(add('Tomatoes')));
 
-const shops = phone => Object.values<any>(phone.rows.shops);
+const shops = phone => Object.values<Shop>(phone.rows.shops);
 const item = phone => phone.rows.catalogItems[catalogItemIdOf('Tomatoes')];
 const want = (phone, fields) => phone.do(wantedItemEdits(phone.rows, {...item(phone), ...fields}));
 const offered = phone => phone.offers.map(offer => offerInWords(offer, phone.rows, today()));

@@ -2,7 +2,6 @@ import fc from 'fast-check';
 import {describe, expect, it} from 'vitest';
 
 import {catalogItemIdOf, createItemIndex, isTapWater} from '../../src/items';
-import {AISLES} from '../../src/reference';
 import {homeWith, row} from './homes';
 
 describe('matching', () => {
