@@ -55,7 +55,7 @@ test('acceptance 11: only flour is added when the kitchen has eggs', async ({mum
     await startRecipe(mum, 'Pasta');
     await field(mum, 'Add ingredients').pressSequentially('200 g flour\n2 eggs');
     await press(mum, /^Save$/);
-    await press(mum, /Pasta.*1 of 2 in the kitchen/);
+    await press(mum, /Pasta.*Needs /);
     await expect(mum.getByTestId('ingredient')).toHaveText(['200 g flourneeded', /^2 eggsin kitchen/]);
 
     await press(mum, 'Add needed to grocery');

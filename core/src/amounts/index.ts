@@ -1,4 +1,6 @@
+export {exactQuantity} from './exact';
 export {formatAmount, readAmount, stepAmount} from './fields';
 export * from './quantities';
 export * from './remainder';
 export {canonicalUnit, MAX_UNIT_LENGTH, COMMON_UNITS, convertQuantity, measureOf} from './units';
+export * from './totals';

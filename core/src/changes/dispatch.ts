@@ -1,5 +1,6 @@
 import {deleteShop, insertItem, insertShop, updateItem, updateShop} from '../catalog';
 import {decodeDelete, decodeInsert, decodeUpdate, type LineIntent} from '../grocery/intents';
+import {addNeeds, takeBackNeeds} from '../grocery/needs/rules';
 import {
     addLine,
     buyLine,
@@ -21,6 +22,8 @@ type Rule<Intent> = (context: ChangeContext, intent: Intent) => Verdict;
 
 const LINE_RULES: {[Name in LineIntent['name']]: Rule<LineIntent & {name: Name}>} = {
     add: addLine,
+    addNeeds,
+    takeBackNeeds,
     edit: editLine,
     rename: renameLine,
     buy: buyLine,

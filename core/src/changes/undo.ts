@@ -6,7 +6,7 @@ import {undoOfMealChange} from '../planner';
 function oppositeOf(change: PendingChange, before: RowReader, after: RowReader): Edit[] {
     const {table, op, payload} = change;
     if (table === 'groceryItems') {
-        return undoOfLineChange(change, before);
+        return undoOfLineChange(change, before, after);
     }
     if (table === 'shops') {
         return undoOfShopChange(change, before);

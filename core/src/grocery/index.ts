@@ -5,6 +5,7 @@ export * from './editing';
 export {lineHolding, openLinesOf} from './lines';
 export * from './list';
 export * from './naming';
+export * from './needs';
 export * from './remedies';
 export * from './restocking';
 export * from './shopping';

@@ -14,6 +14,7 @@ import {
     type Payload,
 } from '../model';
 import {lineHolding, NEW_LINE, UNBOUGHT} from './lines';
+import {type AskedNeed, NO_NEEDS} from './needs/ledger';
 
 type Insert = Payload<'groceryItems', 'insert'>;
 type Update = Payload<'groceryItems', 'update'>;
@@ -22,6 +23,20 @@ type Delete = Payload<'groceryItems', 'delete'>;
 export interface Add {
     line: GroceryItem;
     unlessListed?: boolean;
+}
+
+export interface AddNeeds {
+    line: GroceryItem;
+    needs: AskedNeed[];
+    seenTicks?: string[];
+    /** Its author saw a line, and raised it. */
+    isRaise: boolean;
+}
+
+export interface TakeBackNeeds {
+    id: string;
+    /** An add or a meal. */
+    sourceId: string;
 }
 
 export interface Restore {
@@ -75,6 +90,8 @@ export interface Removal {
 /** What a change to the grocery list means. `settled` has nothing left to do, and `stale` has lost already. */
 export type LineIntent =
     | ({name: 'add'} & Add)
+    | ({name: 'addNeeds'} & AddNeeds)
+    | ({name: 'takeBackNeeds'} & TakeBackNeeds)
     | ({name: 'restore'} & Restore)
     | ({name: 'edit' | 'rename'} & LineEdit)
     | ({name: 'buy'} & Buy)
@@ -84,10 +101,13 @@ export type LineIntent =
     | {name: 'settled' | 'stale'};
 
 export function decodeInsert(context: ChangeContext, insert: Insert): LineIntent {
-    const {id, quantity, unit, note, restores, unlessListed, adds = []} = insert;
+    const {id, quantity, unit, note, restores, unlessListed, needs, seenTicks, adds = []} = insert;
     const asked = {...given({quantity, unit, note}), catalogItemId: homeItem(context, insert.catalogItemId).id};
     const origin = {id, homeId: homeOf(context), addedBy: context.userId, createdAt: context.now};
-    const line = {...origin, quantity: null, unit: null, note: null, ...asked, ...UNBOUGHT, ...NEW_LINE};
+    const line = {...origin, quantity: null, unit: null, note: null, ...asked, ...UNBOUGHT, ...NEW_LINE, ...NO_NEEDS};
+    if (needs) {
+        return {name: 'addNeeds', line, needs, seenTicks, isRaise: !unlessListed};
+    }
     const changed = id === restores ? undefined : {...asked, ...NEW_LINE};
     return restores ? {name: 'restore', deletedId: restores, line, adds, changed} : {name: 'add', line, unlessListed};
 }
@@ -137,7 +157,10 @@ export function decodeUpdate(context: ChangeContext, update: Update): LineIntent
 }
 
 export function decodeDelete({draft, seen: {catalogItemId, ...seen} = {}}: ChangeContext, removal: Delete): LineIntent {
-    const {id, takeBack, unit, adds = []} = removal;
+    const {id, takeBack, unit, needsOf, adds = []} = removal;
+    if (needsOf) {
+        return {name: 'takeBackNeeds', id, sourceId: needsOf};
+    }
     if (takeBack === undefined) {
         const seenItem = typeof catalogItemId === 'string' ? catalogItemId : undefined;
         return {name: 'remove', basis: removal, adds, seenItem, seen};

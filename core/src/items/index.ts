@@ -5,3 +5,5 @@ export {catalogItemIdOf, ITEM_NAME_LENGTH, nameKeyOf, NOTE_LENGTH, tidyName, wit
 export {isTapWater} from './preparation';
 export {pictureOfAisle} from './pictures';
 export {joinNotes, unjoinNote} from './notes';
+export {amountToBuy, isShopUnit, roundUp} from './buying';
+export {amountIn, isSpoonful, type Measures, measuresOf, totalIn} from './measures';

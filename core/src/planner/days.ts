@@ -1,6 +1,6 @@
 import {oncePerPair} from '../helpers/caching';
 import {addDays, type Day} from '../helpers/dates';
-import {type Ingredient, type PlannedMeal, type Recipe, rowsWhere, type Slot, SLOTS, type Tables} from '../model';
+import {type PlannedMeal, type Recipe, rowsWhere, type Slot, SLOTS, type Tables} from '../model';
 import {PLANNER_DAYS} from './rules';
 
 export type PlanRows = Pick<Tables, 'plannedMeals' | 'recipes'>;
@@ -40,9 +40,4 @@ export function planDay(rows: PlanRows, date: Day): PlanDay {
 
 export function planDays(rows: PlanRows, today: Day): PlanDay[] {
     return plannerDates(today).map(date => planDay(rows, date));
-}
-
-/** A recipe that is planned twice brings its ingredients twice. */
-export function plannedIngredients(days: readonly PlanDay[]): Ingredient[] {
-    return days.flatMap(({slots}) => slots.flatMap(({meals}) => meals.flatMap(({recipe}) => recipe.ingredients)));
 }

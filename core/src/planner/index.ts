@@ -1,6 +1,7 @@
 export * from './choices';
 export * from './days';
 export * from './edits';
+export * from './needs';
 export * from './remedies';
 export * from './rules';
 export * from './servings';

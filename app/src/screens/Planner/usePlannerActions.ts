@@ -5,17 +5,17 @@ import {
     mealById,
     type MealPlace,
     moveMealEdit,
-    plannedIngredients,
+    isAdded,
+    listingEdits,
+    weekNeeds,
     type PlanRows,
     removeMealEdit,
     repeatMealEdits,
 } from '@kitchen/core';
-import {selectRows, selectToday} from '../../store';
+import {selectItemIndex, selectRows, selectToday} from '../../store';
 import {useScreenScope} from '../../utils/navigation/context';
 import {performerOf} from '../../utils/perform';
-import {addNeeds} from '../Recipes/parts/addNeeds';
 import {placeName} from './labels';
-import {selectPlanDays} from './selectors';
 
 interface PlannerActions {
     move: (meal: Meal, place: MealPlace) => void;
@@ -49,10 +49,12 @@ export function usePlannerActions(): PlannerActions {
             ),
         remove: shown => change(shown, 'removed', meal => [removeMealEdit(meal)]),
         addWeeksNeeds() {
-            const ingredients = plannedIngredients(selectPlanDays(store.getState()));
-            return ingredients.length > 0
-                ? addNeeds(scope, ingredients)
-                : toast('0 added. No planned meal has ingredients');
+            const state = store.getState();
+            const items = weekNeeds(selectRows(state), selectItemIndex(state), selectToday(state)).items();
+            const edits = listingEdits(selectRows(state), items);
+            return edits.length > 0
+                ? void performerOf(scope)(edits, `${items.filter(isAdded).length} added`)
+                : toast(items.length > 0 ? '0 added' : '0 added. No planned meal has ingredients');
         },
     };
 }

@@ -1,4 +1,4 @@
-import {MAX_SERVINGS, newId, privateCopyEdits, type Recipe, scaleIngredients, stepsOf} from '@kitchen/core';
+import {MAX_SERVINGS, newId, privateCopyEdits, type Recipe, stepsOf} from '@kitchen/core';
 import {type ReactElement, useEffect, useState} from 'react';
 import {useWindowDimensions} from 'react-native';
 import {Button, EmptyCard, Fields, Form, Row, Screen, SectionHeader, Stepper, Text} from '../../components';
@@ -24,7 +24,8 @@ function useFitsTopBar(name: string): boolean {
     return name.length * TITLE_LETTER_WIDTH * fontScale <= Math.min(width, sizes.column) - BAR_BUTTONS_WIDTH;
 }
 
-function Scaled({recipe: {servings: written, ingredients}}: {recipe: Recipe}): ReactElement {
+function Scaled({recipe}: {recipe: Recipe}): ReactElement {
+    const {servings: written, ingredients} = recipe;
     const [chosen, setChosen] = useState<number>();
     const servings = chosen ?? written ?? 1;
     const stepper = (
@@ -42,7 +43,7 @@ function Scaled({recipe: {servings: written, ingredients}}: {recipe: Recipe}): R
                 <Row title="Servings" subtitle={servings !== written && `Written for ${written}`} control={stepper} />
             )}
             {ingredients.length > 0 && (
-                <IngredientsPanel ingredients={scaleIngredients(ingredients, written ? servings / written : 1)} />
+                <IngredientsPanel cooking={{recipe, factor: written ? servings / written : 1}} />
             )}
         </>
     );

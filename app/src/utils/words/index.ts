@@ -2,4 +2,5 @@ export * from './aisles';
 export * from './days';
 export * from './grocery';
 export * from './kitchen';
+export * from './needs';
 export * from './shops';

@@ -4,9 +4,13 @@ import {joinNotes, NOTE_LENGTH, unjoinNote} from '../../items';
 import {type ChangeContext, type FormerLine, type GroceryItem, holds, revise} from '../../model';
 import {makeAlias, remember, standingId} from '../../model/former';
 import {openLinesOf} from '../lines';
+import {joinNeeds, unjoinNeeds} from '../needs/ledger';
 
 /** What one add put on a line. */
-type Share = Pick<FormerLine, 'quantity' | 'noteBefore' | 'noteAfter' | 'wasBlank' | 'editId'> & {unit?: unknown};
+type Share = Pick<FormerLine, 'quantity' | 'noteBefore' | 'noteAfter' | 'wasBlank' | 'editId'> & {
+    unit?: unknown;
+    row?: object;
+};
 
 export const withNewAsk = (line: GroceryItem): GroceryItem => ({...line, askVersion: line.version});
 
@@ -19,7 +23,7 @@ export function placeLine(context: ChangeContext, line: GroceryItem): void {
         if (twin.id !== line.id && twin.unit === line.unit && fits) {
             // Both lines' histories count, so that an edit made on another outcome of this fold loses.
             const history = twin.history + line.history;
-            draft.put('groceryItems', withNewAsk(revise({...twin, history}, both, context)));
+            draft.put('groceryItems', withNewAsk(revise({...twin, history, ...joinNeeds(twin, line)}, both, context)));
             draft.remove('groceryItems', line.id);
             const before = {noteBefore: twin.note, wasBlank: twin.quantity === null, editId: twin.editId};
             const share = {...before, quantity: countOf(line), noteAfter: both.note};
@@ -37,7 +41,10 @@ export function takeShare(context: ChangeContext, line: GroceryItem, share: Shar
     const isAsLeft = holds(line, {status: 'open', editId: share.editId, unit: share.unit});
     if (isAsLeft && left > 0) {
         const quantity = share.wasBlank && left === 1 ? null : left;
-        context.draft.put('groceryItems', withNewAsk(revise(line, {quantity, note}, context)));
+        context.draft.put(
+            'groceryItems',
+            withNewAsk(revise(line, {quantity, note, ...unjoinNeeds(line, share.row)}, context)),
+        );
     } else if (isAsLeft && left === 0 && !note) {
         empty();
     } else {

@@ -20,7 +20,8 @@ export function editLine(context: ChangeContext, {basis, fields}: LineEdit): Ver
     const line = lineApart(context, basis.id) ?? mustExist(lineHolding(context.draft, basis.id));
     return editRow(context, line, line.id === basis.id ? basis : {...basis, isStale: true}, fields, edited => {
         const asksTheSame = holds(line, pick(edited, ['catalogItemId', 'quantity', 'unit']));
-        placeLine(context, asksTheSame ? edited : {...withNewAsk(edited), editId: context.changeId});
+        const neededQuantity = holds(line, pick(edited, ['quantity', 'unit'])) ? line.neededQuantity : 0;
+        placeLine(context, asksTheSame ? edited : {...withNewAsk(edited), neededQuantity, editId: context.changeId});
         correctEntry(context, line, edited);
     });
 }

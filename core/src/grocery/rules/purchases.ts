@@ -4,6 +4,8 @@ import {joinPurchase, stockPurchase, withdrawPurchase} from '../../kitchen';
 import {type ChangeContext, type GroceryItem, joinDeletion, revise, type Verdict} from '../../model';
 import type {Buy, Unbuy} from '../intents';
 import {NEW_LINE, UNBOUGHT} from '../lines';
+import {measuresOfItem} from '../needs/fitting';
+import {splitNeeds} from '../needs/ledger';
 import {endStrays, lineApart, placeLine, withNewAsk} from './folding';
 
 /** Marks as bought as much of the line as the goods cover, and returns what stays open under the line's id. */
@@ -14,8 +16,12 @@ function takeOffList(context: ChangeContext, line: GroceryItem, {goods, bought, 
         placeLine(context, revise(line, bought, context));
     } else {
         const quantity = roundQuantity(countOf(line) - left);
-        placeLine(context, {...line, id: partId, quantity, ...bought, ...NEW_LINE});
-        placeLine(context, withNewAsk(revise(line, {quantity: left, editId: context.changeId}, context)));
+        const needs = splitNeeds(measuresOfItem(context.draft, line.catalogItemId), line, left);
+        placeLine(context, {...line, id: partId, quantity, ...bought, ...NEW_LINE, ...needs.bought});
+        placeLine(
+            context,
+            withNewAsk(revise(line, {...needs.open, quantity: left, editId: context.changeId}, context)),
+        );
     }
     return left;
 }

@@ -1,6 +1,7 @@
 import {z} from 'zod';
 import {ITEM_NAME_LENGTH, NOTE_LENGTH} from '../../items/names';
 import {dayField, idField, nameField, quantityField, textField, timeField, unitField, versionFields} from './fields';
+import {needSchema} from './needs';
 import {aisleField, MAX_SHOPS} from './shops';
 
 export const catalogItemSchema = z.object({
@@ -40,6 +41,10 @@ export const groceryItemSchema = z.object({
     askVersion: versionFields.version,
     /** The change that last set its item or amount outright; null while it is just the sum of its adds. */
     editId: idField.nullable(),
+    /** What it is listed for, the oldest first. */
+    needs: z.array(needSchema),
+    /** How much of it is there only for those needs, and was not typed by anyone. A blank counts as one. */
+    neededQuantity: z.number(),
     ...versionFields,
 });
 

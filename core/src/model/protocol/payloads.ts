@@ -7,6 +7,8 @@ import {
     idField,
     ingredientSchema,
     kitchenEntrySchema,
+    MAX_NEEDS,
+    needSchema,
     plannedMealSchema,
     quantityField,
     recipeSchema,
@@ -91,6 +93,13 @@ export const PAYLOAD_SCHEMAS = {
             unlessListed: z.boolean().optional(),
             /** The deleted line that this brings back, under `id`. */
             restores: idField.optional(),
+            /** What meals lack of the item. The amount is then worked out from these and the line as it is. */
+            needs: z
+                .array(needSchema.omit({addId: true}))
+                .max(MAX_NEEDS)
+                .optional(),
+            /** With needs: the purchases of the item that their author knew of. Any other is taken off them. */
+            seenTicks: namedIds,
             ...adds,
         }),
         update: lineFields.extend({
@@ -109,6 +118,8 @@ export const PAYLOAD_SCHEMAS = {
             takeBack: quantityField.optional(),
             /** The unit of that add. */
             unit: lineFields.shape.unit,
+            /** An add or a meal whose needs come off the line. The amount is then worked out from them. */
+            needsOf: idField.optional(),
             ...adds,
         }),
     },

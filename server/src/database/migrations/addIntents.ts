@@ -14,6 +14,8 @@ const COLUMNS = [
     ['catalogItems', `"shopIds" text not null default '[]'`],
     ['groceryItems', '"askVersion" integer not null default 1'],
     ['groceryItems', '"editId" text'],
+    ['groceryItems', `needs text not null default '[]'`],
+    ['groceryItems', '"neededQuantity" double precision not null default 0'],
     ['formerLines', `kind text not null default 'alias'`],
     ['formerLines', `"row" text not null default '{}'`],
     ['formerLines', `"deletedBy" text not null default '[]'`],

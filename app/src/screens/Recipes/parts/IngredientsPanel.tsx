@@ -1,88 +1,79 @@
-import {type CheckedLine, checkIngredients, firstToUse, formatAmount, type Ingredient} from '@kitchen/core';
-import type {ReactElement, ReactNode} from 'react';
+import {type Cooking, formatAmount, type Ingredient, needsOf, scaleIngredient} from '@kitchen/core';
+import type {ReactElement} from 'react';
 import {Badge, Button, Fields, IconButton, Row, SectionHeader, Text} from '../../../components';
 import {selectHasHome, selectItemIndex, selectRows, selectToday, useAppSelector} from '../../../store';
 import {useNavigation} from '../../../utils/navigation';
 import {useScreenScope} from '../../../utils/navigation/context';
-import {addNeeds} from './addNeeds';
+import {ingredientRemarks} from '../../../utils/words';
+import {addNeeds, replacementsFor} from './addNeeds';
 
-function remarksOn({line, isInKitchen, isOnTap, reliesOnExpired, isListed, stock}: CheckedLine): ReactNode {
-    const amounts = stock.map(({quantity, unit}) => formatAmount(quantity, unit)).join(' and ');
-    const remarks = [
-        line.note,
-        isOnTap && 'From the tap',
-        !isInKitchen && amounts && `You have ${amounts}`,
-        isListed && 'Already on the list',
-    ]
-        .filter(Boolean)
-        .join(' · ');
-    return reliesOnExpired ? (
-        <>
-            <Text variant="label" color="danger">
-                Expired
-            </Text>
-            {remarks && ` · ${remarks}`}
-        </>
-    ) : (
-        remarks
-    );
-}
-
-export function IngredientsPanel({ingredients}: {ingredients: readonly Ingredient[]}): ReactElement {
+export function IngredientsPanel({cooking}: {cooking: Cooking}): ReactElement {
     const scope = useScreenScope();
     const {push} = useNavigation();
     const rows = useAppSelector(selectRows);
     const index = useAppSelector(selectItemIndex);
     const today = useAppSelector(selectToday);
     const hasKitchen = useAppSelector(selectHasHome);
-    const lines = checkIngredients(rows, index, ingredients, today);
+    const needs = needsOf(rows, index, [cooking], today);
+    const replacements = replacementsFor(scope.store.getState(), cooking);
 
-    function replaceExpired({item}: CheckedLine): void {
-        const ofItem = lines.filter(each => each.item.id === item.id).map(({line}) => line);
-        addNeeds(scope, ofItem, true);
+    function rowOf(ingredient: Ingredient): ReactElement {
+        const {name, quantity, unit, note} = scaleIngredient(ingredient, cooking.factor ?? 1);
+        const title = `${formatAmount(quantity, unit)} ${name}`.trim();
+        if (!hasKitchen) {
+            return <Row key={ingredient.position} testID="ingredient" title={title} subtitle={note} />;
+        }
+        const uses = needs.meals.flatMap(meal => meal.uses).filter(use => use.ingredient === ingredient);
+        const [items = [], fresh = []] = [needs.items(), replacements].map(all =>
+            all.filter(item => item.uses.some(({use}) => use.ingredient === ingredient)),
+        );
+        const remarks = [note, ...ingredientRemarks(rows, ingredient, uses, items)].filter(Boolean).join(' · ');
+        const isExpired = uses.some(({expired}) => expired);
+        const entry = uses.flatMap(({stock}) => stock)[0];
+        const opened = entry && {entry, name: rows.catalogItems[entry.catalogItemId]?.name ?? name};
+        const expiredRemarks = isExpired && (
+            <>
+                <Text variant="label" color="danger">
+                    Expired
+                </Text>
+                {remarks && ` · ${remarks}`}
+            </>
+        );
+        return (
+            <Row
+                key={ingredient.position}
+                testID="ingredient"
+                title={title}
+                subtitle={expiredRemarks || remarks}
+                right={
+                    uses.some(({lacking}) => lacking > 0) ? (
+                        <Badge text="needed" tone="amber" />
+                    ) : (
+                        <Badge text="in kitchen" tone="green" />
+                    )
+                }
+                chevron={opened && fresh.length === 0}
+                onPress={opened && (() => push('Kitchen/Edit', {opened}))}
+                control={
+                    fresh.length > 0 && (
+                        <IconButton
+                            icon="cart-plus"
+                            label={`Add ${name} to grocery`}
+                            onPress={() => addNeeds(scope, cooking, fresh)}
+                        />
+                    )
+                }
+            />
+        );
     }
 
     return (
         <>
             <SectionHeader title="Ingredients" />
-            {lines.map(checked => {
-                const {line, item, isInKitchen, reliesOnExpired, isListed} = checked;
-                const offersFresh = reliesOnExpired && !isListed;
-                const entry = firstToUse(checked);
-                const opened = entry && {entry, name: rows.catalogItems[entry.catalogItemId]?.name ?? item.name};
-                const badge = isInKitchen ? (
-                    <Badge text="in kitchen" tone="green" />
-                ) : (
-                    <Badge text="needed" tone="amber" />
-                );
-                return (
-                    <Row
-                        key={line.position}
-                        testID="ingredient"
-                        title={`${formatAmount(line.quantity, line.unit)} ${line.name}`.trim()}
-                        subtitle={hasKitchen ? remarksOn(checked) : line.note}
-                        right={hasKitchen && badge}
-                        chevron={opened && !offersFresh}
-                        onPress={opened && (() => push('Kitchen/Edit', {opened}))}
-                        control={
-                            offersFresh && (
-                                <IconButton
-                                    icon="cart-plus"
-                                    label={`Add ${line.name} to grocery`}
-                                    onPress={() => replaceExpired(checked)}
-                                />
-                            )
-                        }
-                    />
-                );
-            })}
+            {cooking.recipe.ingredients.map(rowOf)}
             {hasKitchen && (
                 <Fields>
-                    <Button
-                        title="Add needed to grocery"
-                        icon="cart-plus"
-                        onPress={() => addNeeds(scope, ingredients)}
-                    />
+                    <Button title="Add needed to grocery" icon="cart-plus" onPress={() => addNeeds(scope, cooking)} />
                 </Fields>
             )}
         </>

@@ -1,4 +1,4 @@
-import {checkIngredients, type Recipe} from '@kitchen/core';
+import {type Recipe, recipeNeeds} from '@kitchen/core';
 import type {ReactElement} from 'react';
 import {Icon, Row, Text} from '../../../components';
 import {
@@ -11,6 +11,7 @@ import {
     useAppSelector,
 } from '../../../store';
 import {useNavigation} from '../../../utils/navigation';
+import {lacksInWords} from '../../../utils/words';
 import {isMine, isStillVisible, sharedBy} from './audience';
 import {Thumbnail} from './Photo';
 
@@ -27,12 +28,10 @@ function audienceOf(state: AppState, {recipe, namesOwner}: Props): string {
     return namesOwner || !isMine(state, recipe) ? sharedBy(state, recipe) : 'Shared';
 }
 
-function coverageOf(state: AppState, {ingredients}: Recipe): string {
-    if (ingredients.length === 0 || !selectHasHome(state)) {
-        return '';
-    }
-    const lines = checkIngredients(selectRows(state), selectItemIndex(state), ingredients, selectToday(state));
-    return ` · ${lines.filter(line => line.isInKitchen).length} of ${lines.length} in the kitchen`;
+function coverageOf(state: AppState, recipe: Recipe): string {
+    return recipe.ingredients.length > 0 && selectHasHome(state)
+        ? lacksInWords(recipeNeeds(selectRows(state), selectItemIndex(state), {recipe}, selectToday(state)).lacks)
+        : '';
 }
 
 export function RecipeRow(props: Props): ReactElement {
@@ -54,7 +53,10 @@ export function RecipeRow(props: Props): ReactElement {
                         {audience}
                     </Text>
                     {isPending && ' · Pending'}
-                    {coverage}
+                    {coverage && ' · '}
+                    <Text variant="detail" color={coverage === 'Ready' ? 'success' : undefined}>
+                        {coverage}
+                    </Text>
                 </>
             }
             left={<Thumbnail recipeId={recipe.id} />}

@@ -1,0 +1,34 @@
+import {countOf, roundQuantity} from '../../amounts';
+import {catalogEdits} from '../../catalog';
+import {newId} from '../../helpers/ids';
+import type {ItemChoice} from '../../items';
+import {basisOf, type Edit, MAX_NAMED_IDS, MAX_NEEDS, readerOf, rowsWhere, type Tables} from '../../model';
+import type {Fit} from './fitting';
+import type {AskedNeed} from './ledger';
+import {lineWithout} from './rules';
+
+/** It also says in plain fields what the phone worked out, which is all that a server of the first release reads. */
+export function addNeedsEdits(rows: Tables, item: ItemChoice, needs: AskedNeed[], {line, quantity, unit}: Fit): Edit[] {
+    const more = line ? roundQuantity(countOf({quantity}) - countOf(line)) : 0;
+    const ticks = readerOf(rows)
+        .where('groceryItems', 'catalogItemId', item.id)
+        .flatMap(({tickId}) => tickId ?? []);
+    const payload = {
+        id: newId(),
+        catalogItemId: item.id,
+        ...(more > 0 ? {quantity: more, unit} : {quantity, unit, unlessListed: true}),
+        needs: needs.slice(0, MAX_NEEDS),
+        seenTicks: ticks.length <= MAX_NAMED_IDS ? ticks : undefined,
+    };
+    return [...catalogEdits(rows, item), {table: 'groceryItems', op: 'insert', payload}];
+}
+
+/** One edit for each line that would go, or hold less, without this meal. What someone typed or wrote on stays. */
+export function takeOffEdits(rows: Tables, mealId: string): Edit[] {
+    return rowsWhere<'groceryItems'>(rows.groceryItems, 'status', 'open').flatMap((line): Edit[] => {
+        const rest = line.needs.some(need => need.mealId === mealId) && lineWithout(readerOf(rows), line, mealId);
+        const takeBack = rest && (rest.quantity !== 0 || !line.note) && roundQuantity(countOf(line) - countOf(rest));
+        const payload = takeBack && {...basisOf(line), needsOf: mealId, takeBack, unit: line.unit};
+        return payload ? [{table: 'groceryItems', op: 'delete', payload}] : [];
+    });
+}

@@ -1,0 +1,3 @@
+export * from './edits';
+export {type Fit, fitNeeds} from './fitting';
+export {amountsNeeded, type AskedNeed, currentNeeds, recipeKeyOf, subjectOf, withoutSubjects} from './ledger';

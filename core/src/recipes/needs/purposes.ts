@@ -1,0 +1,38 @@
+import type {Measured} from '../../amounts';
+import {amountsNeeded, type AskedNeed, currentNeeds, recipeKeyOf} from '../../grocery';
+import {oncePer} from '../../helpers/caching';
+import type {Day} from '../../helpers/dates';
+import {measuresOf} from '../../items';
+import {type GroceryItem, type Recipe, type RowsById, rowsIn, type Tables} from '../../model';
+
+/** What a line is listed for, as far as this user may know. */
+export interface Purpose {
+    amounts: Measured[];
+    /** One for each meal, and for each recipe that was added from its page. No name where the recipe is not theirs to see. */
+    meals: {name?: string; date?: Day}[];
+}
+
+export const keyOfRecipe = oncePer(({id}: Pick<Recipe, 'id'>) => recipeKeyOf(id));
+
+const recipesByKey = oncePer(
+    (recipes: RowsById<'recipes'>) => new Map(rowsIn(recipes).map(recipe => [keyOfRecipe(recipe), recipe])),
+);
+
+/** Not once its meal is past, removed or swapped. */
+export function isStillWanted({plannedMeals}: Tables, {mealId, recipeKey}: AskedNeed, today: Day): boolean {
+    const meal = mealId && plannedMeals[mealId];
+    return !mealId || (!!meal && meal.date >= today && recipeKeyOf(meal.recipeId) === recipeKey);
+}
+
+export function purposeOf(rows: Tables, line: GroceryItem, today: Day): Purpose {
+    const needs = currentNeeds(line.needs).filter(need => isStillWanted(rows, need, today));
+    const planned = new Set(needs.flatMap(({mealId, recipeKey}) => (mealId ? recipeKey : [])));
+    const meals = new Map<string | number, Purpose['meals'][number]>();
+    for (const {mealId, recipeKey} of needs.filter(need => need.mealId || !planned.has(need.recipeKey))) {
+        const meal = mealId ? rows.plannedMeals[mealId] : undefined;
+        const recipe = meal ? rows.recipes[meal.recipeId] : recipesByKey(rows.recipes).get(recipeKey);
+        meals.set(mealId ?? recipeKey, {name: recipe?.name, date: meal?.date});
+    }
+    const measures = measuresOf(rows.catalogItems[line.catalogItemId]?.name ?? '');
+    return {amounts: amountsNeeded(measures, needs), meals: [...meals.values()]};
+}

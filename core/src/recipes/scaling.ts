@@ -1,0 +1,70 @@
+import {exactQuantity, formatAmount, measureOf, roundQuantity, type Measured} from '../amounts';
+import {NUMBER, numberValue} from '../amounts/numbers';
+import {amountIn, measuresOf} from '../items';
+import type {Ingredient} from '../model';
+import {takeAmount} from '../reading/amount';
+
+type Line = Pick<Ingredient, 'name' | 'quantity' | 'unit' | 'note'>;
+
+/** An amount in an ingredient's note. `size` is that of one can or piece, and `same` the whole in other words. */
+export interface Figure extends Measured {
+    role: 'plus' | 'same' | 'size';
+}
+
+const SMALLEST = 0.01;
+const REMARKS = /(, |; | (?=plus |or |\+))/;
+const OPENING = new RegExp(
+    `^(plus|\\+)? ?(?:or |to |[-–~] ?)?((?:about|approx\\w*\\.?|around|roughly) )?(?=${NUMBER})`,
+    'i',
+);
+const NOT_AN_AMOUNT = /^[ -]?(?:%|°|["”]|(?:x|by|cm|mm|inch\w*|in|percent|degrees?|min\w*|hours?|days?|count)\b)/i;
+const NUMBERS = new RegExp(`(${NUMBER})(?![\\d.]*[ -]?(?:%|["”]|cm|mm|inch))`, 'g');
+
+/** "4 fillets (6 oz)" gives the weight of each, and "4 carrots (300 g)" that of all. What a piece weighs tells which. */
+function isOfOnePiece({name, quantity}: Line, amount: Measured): boolean {
+    const pieces = amountIn(measuresOf(name), amount, 'piece');
+    return (quantity ?? 1) > 1 && (pieces === undefined || pieces < Math.sqrt(quantity ?? 1));
+}
+
+function figureIn(line: Line, remark: string): Figure | undefined {
+    const [opening, plus, about] = OPENING.exec(remark) ?? [];
+    const amount = opening === undefined ? undefined : takeAmount(remark.slice(opening.length));
+    if (!amount || NOT_AN_AMOUNT.test(amount.afterNumber)) {
+        return undefined;
+    }
+    const {quantity, unit, rest} = amount;
+    const isOfOne =
+        measureOf(unit) &&
+        !measureOf(line.unit) &&
+        (/\b(?:each|per)\b/i.test(rest) ||
+            (!/\btotal\b/i.test(rest) &&
+                (line.unit ? !about && measuresOf(line.name).sold !== 'piece' : isOfOnePiece(line, amount))));
+    return {quantity, unit, role: plus ? 'plus' : isOfOne ? 'size' : 'same'};
+}
+
+export function figuresOf(line: Line): Figure[] {
+    return line.note ? line.note.split(REMARKS).flatMap(remark => figureIn(line, remark) ?? []) : [];
+}
+
+const scaled = (quantity: number, factor: number): number => Math.max(roundQuantity(quantity * factor), SMALLEST);
+
+function scaledRemark(line: Line, remark: string, factor: number): string {
+    const figure = figureIn(line, remark);
+    if (!figure || figure.role === 'size') {
+        return remark;
+    }
+    // In "2 x 400 g cans" only the count grows.
+    const [counted = remark] = /^.*?\d ?[x×(]/.exec(remark) ?? [];
+    const unit = figure.unit ?? line.unit;
+    const shown = (text: string): string => formatAmount(scaled(numberValue(text), factor), unit).replace(/ .*/, '');
+    return counted.replace(NUMBERS, shown) + remark.slice(counted.length);
+}
+
+/** For showing. Ranges, second measures and "plus" grow too, and the size of a can or a piece does not. */
+export function scaleIngredient<L extends Line>(line: L, factor: number): L {
+    if (factor === 1 || !line.quantity) {
+        return line;
+    }
+    const remarks = line.note?.split(REMARKS).map(remark => scaledRemark(line, remark, factor));
+    return {...line, quantity: scaled(exactQuantity(line.quantity), factor), note: remarks?.join('') ?? null};
+}
