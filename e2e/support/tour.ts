@@ -114,6 +114,7 @@ async function tourShops(page: Page, look: Look) {
     const {press, see, type, peek} = guide(page, look);
     await press(`Edit ${NAMES.item}`, 'Bought only some');
     await see('Grocery/Edit, bought some', /^Leaves/);
+    await press('Bought only some');
     await peek('Grocery/Edit, aisle sheet', 'Bakery', /^Aisle/);
     await press(/^Bought at/);
     await see('Grocery/Shops, empty', 'Name the shops');

@@ -127,6 +127,18 @@ describe('Bought only some', () => {
         await line(dad, 'Eggs, 12, Added by Mum');
     });
 
+    test('is carried out by Save too, unless it has been closed again', async () => {
+        const {mum, dad} = await opened('12 eggs', 'Eggs');
+        await mum.press('Save');
+        await line(dad, 'Eggs, 6, Added by Mum');
+        await mum.press('Edit Eggs');
+        await mum.press('Bought only some');
+        await mum.press('Bought only some');
+        await mum.type('Note', 'large');
+        await mum.press('Save');
+        await line(dad, 'Eggs, 6, large, Added by Mum');
+    });
+
     test('puts no non-food in the kitchen', async () => {
         const {mum, dad} = await opened('4 light bulbs', 'Light bulbs');
         await mum.press('Mark 2 as bought');

@@ -7,6 +7,7 @@ import {selectRows, useAppSelector} from '../../store';
 import {useLeaveGuard, useNavigation, useTopBar} from '../../utils/navigation';
 import {BoughtSome} from './editor/BoughtSome';
 import {ItemRows} from './editor/ItemRows';
+import {useBuying} from './editor/useBuying';
 import {useLineDraft} from './editor/useLineDraft';
 import {useLineSaving} from './editor/useLineSaving';
 import {useGroceryActions} from './useGroceryActions';
@@ -17,9 +18,12 @@ export function LineEdit(opened: ListedLine): ReactElement {
     const {remove} = useGroceryActions();
     const draft = useLineDraft({line: opened.line, item: opened.item});
     const {line, item, current, form, wanted, problems, type} = draft;
-    const {save, buy} = useLineSaving(draft);
+    const isBought = line.status === 'bought';
+    const isOpen = current?.status === 'open' && !isBought;
+    const buying = useBuying(form, isOpen);
+    const save = useLineSaving(draft, buying.part);
     const hasEntry = useAppSelector(state => Boolean(entryFollowing(readerOf(selectRows(state)), line)));
-    useLeaveGuard(draft.isDirty);
+    useLeaveGuard(draft.isDirty || buying.isDirty);
     useTopBar({title: item.name, buttons: [{title: 'Save', onPress: save}]});
 
     const field = (name: keyof LineForm): ComponentProps<typeof UnitField> => ({
@@ -28,8 +32,6 @@ export function LineEdit(opened: ListedLine): ReactElement {
         onChangeText: text => type(name, text),
         onSubmitEditing: save,
     });
-    const isBought = line.status === 'bought';
-    const isOpen = current?.status === 'open' && !isBought;
     const kitchenNote = hasEntry ? 'Also corrects the kitchen' : 'The kitchen keeps its own amount';
     const fate =
         current?.status === 'bought' ? 'has been bought' : current ? 'is back on the list' : 'is no longer on the list';
@@ -61,7 +63,7 @@ export function LineEdit(opened: ListedLine): ReactElement {
                         <ErrorText>{problems.quantity}</ErrorText>
                     </Fields>
                 )}
-                {isOpen && <BoughtSome form={form} isFood={wanted.isFood} onBuy={buy} />}
+                {isOpen && <BoughtSome buying={buying} isFood={wanted.isFood} onBuy={save} />}
                 <Fields style={styles.note}>
                     <TextField
                         label="Note"

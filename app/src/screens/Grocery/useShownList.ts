@@ -7,6 +7,7 @@ import {
     readerOf,
     sectionsAt,
     type Shop,
+    type ShopSections,
     standingRow,
     type Tables,
 } from '@kitchen/core';
@@ -21,7 +22,7 @@ export interface ShownList {
     isAdding: boolean;
     /** The list for every shop, and for the chosen one. */
     whole: GrocerySections;
-    sections: GrocerySections;
+    sections: ShopSections;
     /** What the user has added for other shops since choosing this one, which would otherwise seem to vanish. */
     addedElsewhere: ListedLine[];
     aisleOf: ItemIndex['aisleOf'];
@@ -30,30 +31,40 @@ export interface ShownList {
     chooseShop: (shop?: Shop) => void;
 }
 
+// Apart from the other hooks, or the compiler would not memoise this, and every tick would lay the held list out again.
+function useLayout(
+    rows: Tables,
+    shopId?: string,
+): Pick<ShownList, 'whole' | 'sections' | 'aisleOf' | 'shops' | 'shop'> {
+    const aisleOf = useAppSelector(state => selectItemIndex(state).aisleOf);
+    const today = useAppSelector(selectToday);
+    const {shops} = rows;
+    const shop = shopId ? standingRow(readerOf(rows), 'shops', shopId) : undefined;
+    const whole = grocerySections(rows, {aisleOf}, today, shop);
+    return {whole, sections: sectionsAt(whole, shops, shop), aisleOf, shops, shop};
+}
+
+function useAddedSinceChoice(lines: ListedLine[], {groceryItems}: Tables, shopId?: string): ListedLine[] {
+    const userId = useAppSelector(selectUserId);
+    const [atChoice, setAtChoice] = useState({shopId, groceryItems});
+    if (atChoice.shopId !== shopId) {
+        setAtChoice({shopId, groceryItems});
+    }
+    return lines.filter(({line}) => isAskedSince(atChoice.groceryItems, line, userId));
+}
+
 /** All that decides where a row stands, held still while the user is tapping. */
 export function useShownList(isAdding: boolean): ShownList {
     const rows = useAppSelector(selectRows);
-    const aisleOf = useAppSelector(state => selectItemIndex(state).aisleOf);
-    const today = useAppSelector(selectToday);
-    const userId = useAppSelector(selectUserId);
     const [shopId, setShopId] = useChosenShopId();
     const [steady, hold] = useSteady(useMemo(() => ({rows, isAdding, shopId}), [rows, isAdding, shopId]));
-    const {groceryItems, catalogItems, shops} = steady.rows;
-    const shop = steady.shopId ? standingRow(readerOf(steady.rows), 'shops', steady.shopId) : undefined;
-
-    const [atChoice, setAtChoice] = useState({shopId: shop?.id, groceryItems});
-    if (atChoice.shopId !== shop?.id) {
-        setAtChoice({shopId: shop?.id, groceryItems});
-    }
-
-    const whole = grocerySections({groceryItems, catalogItems}, {aisleOf}, today, shop);
-    const sections = sectionsAt(whole, shops, shop);
-    const addedElsewhere = sections.elsewhere.filter(({line}) => isAskedSince(atChoice.groceryItems, line, userId));
+    const layout = useLayout(steady.rows, steady.shopId);
+    const addedElsewhere = useAddedSinceChoice(layout.sections.elsewhere, steady.rows, layout.shop?.id);
 
     function chooseShop(chosen?: Shop): void {
         setShopId(chosen?.id);
         hold.release();
     }
 
-    return {hold, isAdding: steady.isAdding, whole, sections, addedElsewhere, aisleOf, shops, shop, chooseShop};
+    return {...layout, hold, isAdding: steady.isAdding, addedElsewhere, chooseShop};
 }

@@ -17,7 +17,7 @@ export function itemFieldsInWords({name, isFood, hidden, aisle, shopIds}: Partia
 
 /** The first aisles of a walk. */
 export function walkInWords(shop: Pick<Shop, 'aisles'>): string {
-    return `${walkOf(shop).slice(0, 3).map(aisleName).join(' › ')} …`;
+    return `${walkOf(shop).slice(0, 3).map(aisleName).join(' › ')}…`;
 }
 
 export function shopFieldsInWords({name, aisles}: Partial<Shop>): string {

@@ -1,22 +1,19 @@
-import {aboutHalf, formatAmount, readLineForm, readPartBought, steppedQuantity} from '@kitchen/core';
-import {type ReactElement, useState} from 'react';
+import {formatAmount} from '@kitchen/core';
+import type {ReactElement} from 'react';
 import {View} from 'react-native';
 import {Button, ErrorText, Fields, Icon, Row, Stepper, Text} from '../../../components';
 import {makeStyles, sizes} from '../../../styles';
-import type {LineDraft} from './useLineDraft';
-import type {LineSaving} from './useLineSaving';
+import type {Buying} from './useBuying';
 
-interface Props extends Pick<LineDraft, 'form'> {
+interface Props {
+    buying: Buying;
     isFood: boolean;
-    onBuy: LineSaving['buy'];
+    onBuy: () => void;
 }
 
-/** Counts from the amount that the editor shows, saved or not. */
-export function BoughtSome({form, isFood, onBuy}: Props): ReactElement {
+export function BoughtSome({buying, isFood, onBuy}: Props): ReactElement {
     const styles = useStyles();
-    const [isOpen, setOpen] = useState(false);
-    const [typed, setTyped] = useState<string>();
-    const {quantity: wanted, unit = null} = readLineForm({quantity: form.quantity, unit: form.unit}).fields ?? {};
+    const {isOpen, wanted, unit, text, part, toggle, type, step} = buying;
     const heading = (
         <Row
             icon="cart-check"
@@ -25,15 +22,13 @@ export function BoughtSome({form, isFood, onBuy}: Props): ReactElement {
             subtitle={isOpen && !wanted && 'Give the line a quantity first, so that there is some left.'}
             aria-expanded={isOpen}
             right={<Icon name={isOpen ? 'chevron-up' : 'chevron-down'} size={20} />}
-            onPress={() => setOpen(!isOpen)}
+            onPress={toggle}
         />
     );
-    if (!isOpen || !wanted) {
+    if (!part || !wanted) {
         return <View>{heading}</View>;
     }
 
-    const text = typed ?? String(aboutHalf(wanted, unit));
-    const part = readPartBought(text, wanted);
     const amount = (quantity: number): string => formatAmount(quantity, unit);
     return (
         <View>
@@ -44,8 +39,8 @@ export function BoughtSome({form, isFood, onBuy}: Props): ReactElement {
                         label="Amount bought"
                         value={text}
                         canDecrease={text !== ''}
-                        onStep={direction => setTyped(steppedQuantity({...form, quantity: text}, direction))}
-                        onChangeText={setTyped}
+                        onStep={step}
+                        onChangeText={type}
                     />
                     <Text>of {amount(wanted)}</Text>
                 </View>
@@ -62,7 +57,7 @@ export function BoughtSome({form, isFood, onBuy}: Props): ReactElement {
                                     ? `Move ${amount(part.quantity)} to Kitchen`
                                     : `Mark ${amount(part.quantity)} as bought`
                             }
-                            onPress={() => onBuy(part)}
+                            onPress={onBuy}
                         />
                     </>
                 )}

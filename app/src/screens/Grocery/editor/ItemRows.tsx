@@ -1,15 +1,16 @@
 import {aisleOfItem} from '@kitchen/core';
 import {type ReactElement, useState} from 'react';
-import {StyleSheet} from 'react-native';
+import {View} from 'react-native';
 import {Chip, Chips, Fields, Row, SectionHeader, SwitchRow, Text} from '../../../components';
 import {selectItemIndex, selectShops, useAppSelector} from '../../../store';
-import {sizes} from '../../../styles';
+import {makeStyles, sizes} from '../../../styles';
 import {useNavigation} from '../../../utils/navigation';
 import {aisleName} from '../../../utils/words';
 import {AisleSheet} from './AisleSheet';
 import type {LineDraft} from './useLineDraft';
 
 function ShopRows({wanted: {shopIds = []}, choose}: Pick<LineDraft, 'wanted' | 'choose'>): ReactElement {
+    const styles = useStyles();
     const {openModal} = useNavigation();
     const shops = useAppSelector(selectShops);
     const editShops = (): void => openModal('Grocery/Shops');
@@ -17,7 +18,7 @@ function ShopRows({wanted: {shopIds = []}, choose}: Pick<LineDraft, 'wanted' | '
         return <Row title="Bought at" value="Add your shops" chevron onPress={editShops} />;
     }
     return (
-        <>
+        <View style={styles.shops}>
             <Fields style={styles.label}>
                 <Text variant="row">Bought at</Text>
             </Fields>
@@ -38,7 +39,7 @@ function ShopRows({wanted: {shopIds = []}, choose}: Pick<LineDraft, 'wanted' | '
                 ))}
                 <Chip icon="pencil-outline" aria-label="Edit shops" onPress={editShops} />
             </Chips>
-        </>
+        </View>
     );
 }
 
@@ -73,4 +74,7 @@ export function ItemRows({named, wanted, choose}: Pick<LineDraft, 'named' | 'wan
     );
 }
 
-const styles = StyleSheet.create({label: {paddingTop: 12, paddingBottom: sizes.gap / 2}});
+const useStyles = makeStyles(colors => ({
+    shops: {paddingBottom: sizes.gap, borderBottomWidth: 1, borderBottomColor: colors.divider},
+    label: {paddingTop: 12, paddingBottom: sizes.gap / 2},
+}));

@@ -4,15 +4,11 @@ import {useNavigation} from '../../../utils/navigation';
 import {useScreenScope} from '../../../utils/navigation/context';
 import {undoAction} from '../../../utils/perform';
 import {useGroceryActions} from '../useGroceryActions';
+import type {Buying} from './useBuying';
 import type {LineDraft} from './useLineDraft';
 
-export interface LineSaving {
-    save: () => void;
-    /** Saves the editor, and buys this much of the line. One Undo takes both back. */
-    buy: (part: {quantity: number; left: number}) => void;
-}
-
-export function useLineSaving({line, named, wanted, check, refuse}: LineDraft): LineSaving {
+/** Saves the editor, and buys the part that it shows as bought. One Undo takes both back. */
+export function useLineSaving({line, named, wanted, check, refuse}: LineDraft, part: Buying['part']): () => void {
     const scope = useScreenScope();
     const {store, toast} = scope;
     const {close} = useNavigation();
@@ -35,28 +31,35 @@ export function useLineSaving({line, named, wanted, check, refuse}: LineDraft): 
         return saved;
     }
 
-    return {
-        save() {
-            const saved = commit();
-            if (saved && saved.undo.length > 0) {
-                toast(`${wanted.name} changed`, ...undoAction(scope, saved));
-            }
-        },
-        buy({quantity, left}) {
-            // More than the line asks for raises the line first, so that Undo can lower it again.
-            const saved = commit(left === 0 ? {quantity: String(quantity)} : {});
-            const savedLine = lineHolding(readerOf(selectRows(store.getState())), line.id);
-            if (!saved || !savedLine) {
-                return;
-            }
-            const bought = store.dispatch(submit([tickEdit(savedLine, selectToday(store.getState()), quantity)]));
-            const rest = lineHolding(readerOf(selectRows(store.getState())), line.id);
-            const goods = `${formatAmount(quantity, savedLine.unit)} ${wanted.name}`;
-            const toBuy = rest?.status === 'open' ? `. ${formatAmount(rest.quantity, rest.unit)} still to buy` : '';
-            toast(
-                bought.problem ?? `${goods} ${wanted.isFood ? 'moved to Kitchen' : 'bought'}${toBuy}`,
-                ...undoAction(scope, {...bought, undo: [...bought.undo, ...saved.undo]}),
-            );
-        },
+    function save(): void {
+        const saved = commit();
+        if (saved && saved.undo.length > 0) {
+            toast(`${wanted.name} changed`, ...undoAction(scope, saved));
+        }
+    }
+
+    function buy(quantity: number, left: number): void {
+        // More than the line asks for raises the line first, so that Undo can lower it again.
+        const saved = commit(left === 0 ? {quantity: String(quantity)} : {});
+        const savedLine = lineHolding(readerOf(selectRows(store.getState())), line.id);
+        if (!saved || !savedLine) {
+            return;
+        }
+        const bought = store.dispatch(submit([tickEdit(savedLine, selectToday(store.getState()), quantity)]));
+        const rest = lineHolding(readerOf(selectRows(store.getState())), line.id);
+        const goods = `${formatAmount(quantity, savedLine.unit)} ${wanted.name}`;
+        const toBuy = rest?.status === 'open' ? `. ${formatAmount(rest.quantity, rest.unit)} still to buy` : '';
+        toast(
+            bought.problem ?? `${goods} ${wanted.isFood ? 'moved to Kitchen' : 'bought'}${toBuy}`,
+            ...undoAction(scope, {...bought, undo: [...bought.undo, ...saved.undo]}),
+        );
+    }
+
+    return () => {
+        if (!part) {
+            save();
+        } else if (!('problem' in part)) {
+            buy(part.quantity, part.left);
+        }
     };
 }

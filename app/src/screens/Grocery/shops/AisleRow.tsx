@@ -1,17 +1,18 @@
 import {type Aisle, pictureOfAisle} from '@kitchen/core';
 import type {ReactElement} from 'react';
-import {StyleSheet, View} from 'react-native';
+import {View} from 'react-native';
 import {GestureDetector, usePanGesture} from 'react-native-gesture-handler';
 import Animated, {useAnimatedStyle, useSharedValue} from 'react-native-reanimated';
 import {scheduleOnRN} from 'react-native-worklets';
 import {Icon, Row} from '../../../components';
-import {sizes} from '../../../styles';
+import {makeStyles, sizes} from '../../../styles';
 import {aisleName} from '../../../utils/words';
 
 interface Props {
     aisle: Aisle;
     /** Its place in the walk, for screen readers. */
     place: string;
+    isHeld: boolean;
     onPress: () => void;
     /** These two get how far down the aisle has been dragged. */
     onDrag: (distance: number) => void;
@@ -21,12 +22,13 @@ interface Props {
 // Less than a scroll needs, so that a finger on the handle drags the aisle and not the form.
 const DRAG_START = 2;
 
-export function AisleRow({aisle, place, onPress, onDrag, onDrop}: Props): ReactElement {
+export function AisleRow({aisle, place, isHeld, onPress, onDrag, onDrop}: Props): ReactElement {
+    const styles = useStyles();
     const name = aisleName(aisle);
     const offset = useSharedValue(0);
     const following = useAnimatedStyle(() => {
         'worklet';
-        return {opacity: offset.get() === 0 ? 1 : 0.8, transform: [{translateY: offset.get()}]};
+        return {transform: [{translateY: offset.get()}]};
     });
     const drag = usePanGesture({
         minDistance: DRAG_START,
@@ -49,6 +51,7 @@ export function AisleRow({aisle, place, onPress, onDrag, onDrop}: Props): ReactE
                 title={name}
                 aria-label={`Move ${name}, ${place}`}
                 onPress={onPress}
+                style={isHeld && styles.held}
                 control={
                     <GestureDetector gesture={drag}>
                         <View aria-hidden collapsable={false} testID={`Drag ${name}`} style={styles.handle}>
@@ -61,6 +64,7 @@ export function AisleRow({aisle, place, onPress, onDrag, onDrop}: Props): ReactE
     );
 }
 
-const styles = StyleSheet.create({
+const useStyles = makeStyles(colors => ({
+    held: {backgroundColor: colors.accentTint},
     handle: {alignSelf: 'stretch', alignItems: 'center', justifyContent: 'center', width: sizes.target},
-});
+}));

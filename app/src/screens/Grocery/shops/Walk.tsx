@@ -1,8 +1,7 @@
 import {type Aisle, aisleWithin, withAisleAfter} from '@kitchen/core';
 import {type ReactElement, useState} from 'react';
-import {AccessibilityInfo, View} from 'react-native';
+import {AccessibilityInfo, StyleSheet, View} from 'react-native';
 import {SectionHeader} from '../../../components';
-import {makeStyles} from '../../../styles';
 import {choose} from '../../../utils/navigation';
 import {aisleName} from '../../../utils/words';
 import {AisleRow} from './AisleRow';
@@ -27,10 +26,10 @@ function placeAt(aisles: Aisle[], heights: Map<Aisle, number>, aisle: Aisle, dis
 }
 
 export function Walk({isFood, walk, onChange}: Props): ReactElement {
-    const styles = useStyles();
     const aisles = walk.filter(aisle => aisleWithin(isFood, aisle));
     const [heights] = useState(() => new Map<Aisle, number>());
     const [held, setHeld] = useState<Aisle>();
+    const [heldHeight, setHeldHeight] = useState(0);
     const [target, setTarget] = useState(0);
     const without = (aisle: Aisle): Aisle[] => aisles.filter(each => each !== aisle);
 
@@ -49,7 +48,10 @@ export function Walk({isFood, walk, onChange}: Props): ReactElement {
         }
     }
 
+    // The aisles that it has passed step aside, which opens a gap where it would land.
     const from = held ? aisles.indexOf(held) : target;
+    const stepAside = (place: number): number =>
+        from < place && place <= target ? -heldHeight : target <= place && place < from ? heldHeight : 0;
     return (
         <View style={held && styles.held}>
             <SectionHeader title={isFood ? 'Food' : 'Non-food'} />
@@ -57,13 +59,15 @@ export function Walk({isFood, walk, onChange}: Props): ReactElement {
                 <View
                     key={aisle}
                     onLayout={({nativeEvent}) => heights.set(aisle, nativeEvent.layout.height)}
-                    style={aisle === held && styles.held}>
+                    style={aisle === held ? styles.held : {transform: [{translateY: stepAside(place)}]}}>
                     <AisleRow
                         aisle={aisle}
+                        isHeld={aisle === held}
                         place={`${place + 1} of ${aisles.length}`}
                         onPress={() => void askWhere(aisle)}
                         onDrag={distance => {
                             setHeld(aisle);
+                            setHeldHeight(heights.get(aisle) ?? 0);
                             setTarget(placeAt(aisles, heights, aisle, distance));
                         }}
                         onDrop={distance => {
@@ -71,18 +75,10 @@ export function Walk({isFood, walk, onChange}: Props): ReactElement {
                             move(aisle, placeAt(aisles, heights, aisle, distance));
                         }}
                     />
-                    {place === target && place !== from && (
-                        <View style={[styles.marker, place < from ? styles.above : styles.below]} />
-                    )}
                 </View>
             ))}
         </View>
     );
 }
 
-const useStyles = makeStyles(colors => ({
-    held: {zIndex: 1},
-    marker: {position: 'absolute', zIndex: 2, left: 0, right: 0, height: 3, backgroundColor: colors.accent},
-    above: {top: 0},
-    below: {bottom: 0},
-}));
+const styles = StyleSheet.create({held: {zIndex: 1}});
