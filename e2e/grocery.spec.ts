@@ -148,7 +148,8 @@ test('a long press edits a line, and typing is not disturbed by arriving changes
 test('rows hold still under a finger, and the scroll position holds across tabs', async ({mum, dad}) => {
     const names = Array.from({length: 40}, (_, index) => `Zorb-${String(index + 1).padStart(2, '0')}z`);
     await add(mum, 'Soap');
-    await paste(mum, names.join('\n'));
+    await box(mum).fill(names.join('\n'));
+    await mum.getByRole('button', {name: 'Add 40'}).tap();
     await expect(headings(mum).first()).toHaveText('Food');
     const [above, target] = [names[23]!, names[24]!];
     for (const page of [mum, dad]) {

@@ -22,7 +22,7 @@ function after(rows: core.Tables, edits: core.Edit[]): core.Tables {
 
 function listFor({kitchen = [], ingredients = []}: Partial<Record<'kitchen' | 'ingredients', string[]>>): object[] {
     const stock = kitchen.flatMap(text =>
-        core.readItemsToBuy(text, plainIndex.knows).map(({name, quantity, unit}) => ({
+        core.itemsMeant(core.readPaste(text, plainIndex.knows)).map(({name, quantity, unit}) => ({
             item: plainIndex.resolve(name),
             amount: quantity,
             unit,

@@ -5,9 +5,9 @@ const TOGGLES = '[role=checkbox], [role=radio], [role=switch]';
 
 /** Undo is last in the Tab order, and its toast would be gone before a long list had been passed. */
 function pressUndo(event: KeyboardEvent): void {
-    const undo = [...document.querySelectorAll<HTMLElement>('[data-testid=toast] button')].find(
-        button => button.textContent === 'Undo',
-    );
+    const undo = ['toast', 'undoStrip']
+        .flatMap(id => [...document.querySelectorAll<HTMLElement>(`[data-testid=${id}] button`)])
+        .find(button => button.textContent === 'Undo' && getComputedStyle(button).visibility === 'visible');
     const isEditingText = Boolean((event.target as HTMLInputElement).value);
     if (undo && !isEditingText && !isDialogOpen()) {
         event.preventDefault();
@@ -23,14 +23,31 @@ function escape(): void {
     }
 }
 
+/** Return and Escape confirm or cancel a word in a Japanese or Chinese keyboard. No field or dialog may hear those. */
+function hideComposingKeys(): void {
+    let isComposing = false;
+    function hide(event: KeyboardEvent): void {
+        if (event.type === 'keydown') {
+            // Safari ends the composition before the key comes down, and marks the key only by this code.
+            isComposing = event.isComposing || event.keyCode === 229;
+        }
+        if (isComposing && ['Enter', 'Escape'].includes(event.key)) {
+            event.stopImmediatePropagation();
+        }
+    }
+    addEventListener('keydown', hide, {capture: true});
+    addEventListener('keyup', hide, {capture: true});
+}
+
 export function adaptKeyboard(): void {
+    hideComposingKeys();
     let isEscaping = false;
     // A text box keeps its keys from bubbling.
     addEventListener(
         'keydown',
         event => {
             const target = event.target as HTMLElement;
-            isEscaping = event.key === 'Escape' && !event.isComposing && !isDialogOpen();
+            isEscaping = event.key === 'Escape' && !isDialogOpen();
             if (event.key === ' ' && target.matches(TOGGLES)) {
                 // react-native-web lets Space press buttons only.
                 event.preventDefault();

@@ -96,7 +96,14 @@ async function tourGrocery(page: Page, look: Look) {
     await type('Add an item', 'x'.repeat(70));
     await page.keyboard.press('Enter');
     await see('Grocery/List, refused', /60 characters/);
-    await type('Add an item', '');
+    await type('Add an item', `Dad: 2 kg flour\nbananas\n✅ bread\n100000 g rice\njam tea apples\nsoap\nok thanks`);
+    await see('Paste/ToList', 'Already ticked');
+    await peek('Paste/ToList, correcting', 'Correct this line', /^Correct 100000/);
+    await press('Close');
+    await type('Add an item', 'salt\noil\nleeks\nfoil\nhoney\n');
+    await page.keyboard.press('Enter');
+    await see('Grocery/List, long add', '5 items added');
+    await press('Undo');
     await page.getByLabel('Add an item').blur();
     await press(/^Bananas/);
     await see('Overlay/Toast', 'moved to Kitchen');
@@ -150,7 +157,7 @@ async function tourKitchen(page: Page, look: Look) {
     await press('Add to kitchen');
     await type('What do you have?', `12 eggs\nDish soap\n2 kg ${NAMES.item}`);
     await see('Kitchen/Add', 'Not food');
-    await press(/^Add$/);
+    await press(/^Add 2$/);
 }
 
 async function tourPlanner(page: Page, look: Look) {

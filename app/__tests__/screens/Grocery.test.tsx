@@ -92,18 +92,6 @@ test('a tap that was meant to buy does not undo another member’s tick', async 
     expect(entries(mum)).toHaveLength(1);
 });
 
-test('a pasted list is added with one Undo, and a line that is too long stays in the box', async () => {
-    const {mum, dad} = await twoPhones();
-    const long = 'z'.repeat(61);
-    await mum.type(BOX, `- milk x2\n\n* 2 kg flour\n- ${long}\n- milk`);
-    await line(dad, 'Milk, 3, Added by Mum');
-    await mum.findByText('A name can have at most 60 characters. This one has 61.');
-    expect(mum.getByLabelText(BOX).props.value).toBe(long);
-    await mum.findByText('3 items added');
-    await mum.press('Undo');
-    await dad.findByText('Nothing to buy yet.');
-});
-
 test('the editor keeps typed text while changes arrive, and warns before replacing one', async () => {
     const {mum, dad} = await twoPhones();
     await add(mum, 'Milk');

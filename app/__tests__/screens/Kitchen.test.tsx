@@ -179,8 +179,8 @@ test('a pasted list goes straight in, without what is not food', async () => {
     const {mum} = await kitchenWith();
     await mum.press('Add food');
     await mum.type('What do you have?', '- 12 eggs\n\n- 1,5 kg flour\n- Dish soap');
-    await mum.findByText('Not food, so left out');
-    await mum.press('Add');
+    await mum.findByText('Not food');
+    await mum.press('Add 2');
     await mum.findByText('2 items added to the kitchen. Left out 1 non-food.');
     await mum.waitFor(() => expect(cards(mum)).toHaveLength(2));
     expect(entryOf(mum, 'Flour')).toMatchObject({amount: 1.5, unit: 'kg', expiresAt: null});

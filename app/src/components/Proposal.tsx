@@ -1,5 +1,5 @@
 import type {ComponentProps, ReactElement} from 'react';
-import {View} from 'react-native';
+import {Platform, View} from 'react-native';
 import {makeStyles, sizes} from '../styles';
 import {Button} from './Button';
 import {List} from './List';
@@ -55,6 +55,8 @@ export function Proposal<Item>({sections, keyOf, renderRow, header, empty, butto
                 ListHeaderComponent={header}
                 ListEmptyComponent={empty}
                 refreshControl={undefined}
+                // A browser would also dismiss it when the list scrolls by itself.
+                keyboardDismissMode={Platform.OS === 'web' ? 'none' : 'on-drag'}
             />
         </Screen>
     );

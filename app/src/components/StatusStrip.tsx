@@ -3,6 +3,7 @@ import {StyleSheet, View} from 'react-native';
 import {sizes, useColors, type ColorName} from '../styles';
 import {Button} from './Button';
 import {Icon, type IconName} from './Icon';
+import {IconButton} from './IconButton';
 import {Text} from './Text';
 
 const tones = {
@@ -16,20 +17,25 @@ interface Props {
     tone?: keyof typeof tones;
     icon?: IconName;
     action?: {title: string; onPress: () => void};
+    onDismiss?: () => void;
+    testID?: string;
 }
 
 /** Puts a strip in its screen's dock, or takes it out. */
 export const DockContext = createContext<(id: string, strip?: ReactElement) => void>(() => {});
 
-function Strip({text, tone = 'info', icon, action}: Props): ReactElement {
+function Strip({text, tone = 'info', icon, action, onDismiss, testID}: Props): ReactElement {
     const {fill, ink} = tones[tone];
     return (
-        <View style={[styles.strip, {backgroundColor: useColors()[fill]}]}>
+        <View testID={testID} style={[styles.strip, {backgroundColor: useColors()[fill]}]}>
             {icon && <Icon name={icon} size={16} color={ink} />}
             <Text role="status" aria-live="polite" variant="detail" color={ink} style={styles.text}>
                 {text}
             </Text>
             {action && <Button compact kind="plain" {...action} style={styles.action} />}
+            {onDismiss && (
+                <IconButton icon="close" label="Dismiss" color="muted" onPress={onDismiss} style={styles.action} />
+            )}
         </View>
     );
 }

@@ -4,6 +4,7 @@ import type {Services} from '../utils/navigation';
 import * as account from './Account';
 import * as grocery from './Grocery';
 import * as kitchen from './Kitchen';
+import * as paste from './Paste';
 import * as planner from './Planner';
 import * as recipes from './Recipes';
 import * as settings from './Settings';
@@ -17,6 +18,7 @@ const screens = {
     ...account.screens,
     ...grocery.screens,
     ...kitchen.screens,
+    ...paste.screens,
     ...recipes.screens,
     ...planner.screens,
     ...settings.screens,

@@ -1,5 +1,13 @@
-import {BUNDLED_REFERENCE, type Day, localDay, type ReferenceData} from '@kitchen/core';
+import {BUNDLED_REFERENCE, type Day, type Edit, localDay, type ReferenceData} from '@kitchen/core';
 import {createAction, type UnknownAction} from '@reduxjs/toolkit';
+
+/** An add of many items, which can still be undone. */
+export interface LongAdd {
+    place: 'list' | 'kitchen';
+    text: string;
+    undo: Edit[];
+    at: number;
+}
 
 export interface StatusState {
     isLoaded: boolean;
@@ -12,6 +20,7 @@ export interface StatusState {
     storageFailed: boolean;
     /** Of the screen in front, for a toast to keep above. */
     stripsHeight: number;
+    longAdd?: LongAdd;
     today: Day;
     timeZoneOffset: number;
     reference: ReferenceData;

@@ -1,4 +1,13 @@
-import {additionOfText, BUNDLED_REFERENCE, createItemIndex, formatAmount, grocerySections, tickEdit} from '../../src';
+import {
+    additionOfItems,
+    BUNDLED_REFERENCE,
+    createItemIndex,
+    formatAmount,
+    grocerySections,
+    itemsMeant,
+    readTyped,
+    tickEdit,
+} from '../../src';
 import {household, TODAY} from '../household';
 
 export {TODAY};
@@ -8,7 +17,7 @@ export function groceryHome() {
         index: () => createItemIndex(BUNDLED_REFERENCE, Object.values(home.rows.catalogItems)),
         sections: (today = TODAY) => grocerySections(home.rows, home.index(), today),
         add(text: string, userId?: string) {
-            const addition = additionOfText(home.rows, home.index(), text);
+            const addition = additionOfItems(home.rows, home.index(), itemsMeant(readTyped(home.index(), text)));
             return {...addition, ...home.apply(addition.edits, userId)};
         },
         open: () => [...home.sections().food, ...home.sections().nonFood],

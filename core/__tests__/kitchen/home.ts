@@ -4,6 +4,12 @@ import {household, TODAY} from '../household';
 export {TODAY};
 export const index = createItemIndex(BUNDLED_REFERENCE);
 
+/** What a text puts in the kitchen, once all of it is called food. */
+export const stockIn = (text, today = TODAY) =>
+    readStockLines(text, index, today)
+        .entries.filter(({leftOut}) => !leftOut || leftOut === 'notFood')
+        .map(({stock}) => stock);
+
 export function kitchenHome() {
     const home = household();
     const stock = () => kitchenStock(home.rows.kitchenEntries, home.rows.catalogItems);
@@ -15,7 +21,7 @@ export function kitchenHome() {
         entry: id => home.rows.kitchenEntries[id],
         lines: () => Object.values(home.rows.groceryItems).filter(line => line.status === 'open'),
         add(text, fields = {}) {
-            const edits = stockingEdits(home.rows, readStockLines(text, index, TODAY).lines, TODAY);
+            const edits = stockingEdits(home.rows, stockIn(text), TODAY);
             Object.assign(edits.at(-1).payload, fields);
             home.apply(edits);
             return edits.at(-1).payload.id;

@@ -1,9 +1,10 @@
 import {expect, test} from 'vitest';
-import {readStockLines} from '../../src';
-import {index, kitchenHome} from './home';
+import {readStockLines, writeStock} from '../../src';
+import {index, kitchenHome, stockIn} from './home';
 
 const WEDNESDAY = '2027-01-06';
-const read = text => readStockLines(text, index, WEDNESDAY).lines;
+const read = text => stockIn(text, WEDNESDAY);
+const entriesIn = text => readStockLines(text, index, WEDNESDAY).entries;
 
 test.each([
     ['ham (exp 14 Feb)', '2027-02-14'],
@@ -32,19 +33,21 @@ test.each([
 });
 
 test.each([
-    ['ham exp 10/1', '“exp 10/1” could be read two ways'],
-    ['ham 10/1', '“10/1” could be read two ways'],
-    ['ham use by next Friday', '“use by next Friday” cannot be read'],
-    ['ham exp 31 Feb', '“exp 31 Feb” cannot be read'],
-    ['ham exp 30 Dec', '“exp 30 Dec” has passed'],
-    ['ham expired 3 Nov', '“expired 3 Nov” has passed'],
-    ['ham exp 29 Feb', '“exp 29 Feb” cannot be read'],
-    ['ham exp 03/28', '“exp 03/28” could be read two ways'],
-    ['ham 12 Feb 28', '“12 Feb 28” could be read two ways'],
-    ['ham 6 Feb 3', '“6 Feb 3” could be read two ways'],
-    ['ham 9 Jan exp 10 Jan', '“9 Jan” and “exp 10 Jan” are both dates'],
-])('%j is held back', (text, cause) => {
-    expect(read(text)).toMatchObject([{item: {name: 'Ham'}, expiresAt: null, problem: expect.stringContaining(cause)}]);
+    ['ham exp 10/1', 'unclear', ['exp 10/1']],
+    ['ham 10/1', 'unclear', ['10/1']],
+    ['ham use by next Friday', 'unreadable', ['use by next Friday']],
+    ['ham exp 31 Feb', 'unreadable', ['exp 31 Feb']],
+    ['ham exp 30 Dec', 'passed', ['exp 30 Dec']],
+    ['ham expired 3 Nov', 'passed', ['expired 3 Nov']],
+    ['ham exp 29 Feb', 'unreadable', ['exp 29 Feb']],
+    ['ham exp 03/28', 'unclear', ['exp 03/28']],
+    ['ham 12 Feb 28', 'unclear', ['12 Feb 28']],
+    ['ham 6 Feb 3', 'unclear', ['6 Feb 3']],
+    ['ham 9 Jan exp 10 Jan', 'several', ['9 Jan', 'exp 10 Jan']],
+])('%j is held back', (text, kind, phrases) => {
+    expect(entriesIn(text)).toMatchObject([
+        {leftOut: 'problem', stock: {item: {name: 'Ham'}, expiresAt: null}, dateProblem: {kind, phrases}},
+    ]);
 });
 
 test.each([
@@ -56,8 +59,9 @@ test.each([
     ['ham opened on the 3rd of Nov', 'opened on the 3rd of Nov', null],
     ['ham opened 3 Jan', 'opened 3 Jan', null],
 ])('%j says that %j is not kept', (text, words, expiresAt) => {
-    const warning = `“${words}” is not kept: the kitchen has no notes.`;
-    expect(read(text)).toMatchObject([{item: {name: 'Ham'}, expiresAt, warning, problem: undefined}]);
+    expect(entriesIn(text)).toMatchObject([
+        {item: {note: words}, stock: {item: {name: 'Ham'}, expiresAt}, leftOut: undefined},
+    ]);
 });
 
 test('amounts and names are not taken for dates', () => {
@@ -128,5 +132,15 @@ test.each([
 });
 
 test('a date between two foods is given to neither', () => {
-    expect(read('milk\nuse by Friday\nham')[1].problem).toMatch(/^A date needs its food/);
+    expect(entriesIn('milk\nuse by Friday\nham')[1].dateProblem.kind).toBe('alone');
+});
+
+test.each([
+    'Use by Friday:\n2 l milk',
+    'ham (freezer, exp 14 Feb 2028)',
+    'Use by Friday:\n“Salt, coarse” × 2 kg',
+    '6 eggs',
+])('%j keeps its amount and date when it is opened for correcting', text => {
+    const entry = entriesIn(text).at(-1);
+    expect(entriesIn(writeStock(entry))).toMatchObject([{item: entry.item, stock: entry.stock}]);
 });

@@ -2,7 +2,7 @@ import fc from 'fast-check';
 import {describe, expect, test} from 'vitest';
 import {COMMON_UNITS, formatAmount} from '../../src/amounts';
 import {createItemIndex} from '../../src/items';
-import {problemWithItem, readItem, readItemLines, readItemsToBuy, writeItem} from '../../src/reading';
+import {itemProblem, itemsMeant, readItem, readItemLines, readPaste, writeItem} from '../../src/reading';
 import {BUNDLED_REFERENCE} from '../../src/reference';
 
 const index = createItemIndex(BUNDLED_REFERENCE);
@@ -106,13 +106,13 @@ describe('one line, as name|quantity|unit|note', () => {
     });
 
     test.each([
-        ['2 kg', /name/],
-        ['z'.repeat(61), /has 61/],
-        [`milk (${'z'.repeat(121)})`, /has 121/],
-        ['100000 g rice', /at most/],
-        ['0.001 kg saffron', /smallest/],
-    ])('%j gets a message', (text, message) => {
-        expect(problemWithItem(read(text))).toMatch(message);
+        ['2 kg', 'noName'],
+        ['z'.repeat(61), 'nameTooLong'],
+        [`milk (${'z'.repeat(121)})`, 'noteTooLong'],
+        ['100000 g rice', 'amountTooLarge'],
+        ['0.001 kg saffron', 'amountTooSmall'],
+    ])('%j cannot be added: %s', (text, problem) => {
+        expect(itemProblem(read(text))).toBe(problem);
     });
 });
 
@@ -147,7 +147,7 @@ describe('lines that are ticked off', () => {
     test.each(['✅ bread', '[x] bread', '- [X] bread', '1. ✔️ bread', 'bread ✓', 'bread - done', '~~bread~~', 'b̶r̶e̶a̶d̶'])(
         '%j is not to buy, but is still food for the kitchen or a recipe',
         line => {
-            expect(readItemsToBuy(`${line}\n☐ milk`, isKnown).map(summary)).toEqual(['milk']);
+            expect(itemsMeant(readPaste(`${line}\n☐ milk`, isKnown)).map(summary)).toEqual(['milk']);
             expect(readItemLines(`${line}\n☐ milk`, isKnown).map(summary)).toEqual(['bread', 'milk']);
         },
     );
@@ -163,11 +163,11 @@ describe('lines that are ticked off', () => {
         ['✅ milk ☐ eggs ☐ bread\nham', ['eggs', 'bread', 'ham']],
         ['m̶i̶l̶k̶ oat milk\nham', ['oat milk', 'ham']],
     ])('%j leaves out what is marked, and nothing else', (text, expected) => {
-        expect(readItemsToBuy(text, isKnown).map(summary)).toEqual(expected);
+        expect(itemsMeant(readPaste(text, isKnown)).map(summary)).toEqual(expected);
     });
 
     test('ticks on every line are bullets', () => {
-        expect(readItemsToBuy('Shopping\n✅ bread\n✅ milk', isKnown).map(summary)).toEqual(['bread', 'milk']);
+        expect(itemsMeant(readPaste('Shopping\n✅ bread\n✅ milk', isKnown)).map(summary)).toEqual(['bread', 'milk']);
     });
 });
 

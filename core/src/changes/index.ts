@@ -5,3 +5,4 @@ export * from './limits';
 export * from './offers';
 export * from './parse';
 export * from './prepare';
+export * from './putToUse';

@@ -6,6 +6,7 @@ export {lineHolding, openLinesOf} from './lines';
 export * from './list';
 export * from './naming';
 export * from './needs';
+export * from './pasting';
 export * from './remedies';
 export * from './restocking';
 export * from './shopping';

@@ -1,57 +1,38 @@
 import {itemEdit} from '../catalog';
 import type {ItemChoice, ItemIndex} from '../items';
 import type {Edit} from '../model/protocol';
-import {problemWithItem, type ReadItem, readItemsToBuy, writeItem} from '../reading';
 import type {Tables} from '../model/rows';
+import {type PasteReading, type ReadItem, readPaste} from '../reading';
+import {readWithin} from '../reading/entries';
 import {addToListEdits} from './adding';
 
 const MAX_ITEMS_AT_ONCE = 1000;
-const MAX_TEXT_LENGTH = 200 * MAX_ITEMS_AT_ONCE;
 
 export interface Addition {
     edits: Edit[];
     /** One for each line that the edits add. */
     names: string[];
-    /** The text that could not be added, to be left in the box, and why. */
-    rest: string;
-    problem?: string;
 }
 
-export function readTyped(index: ItemIndex, text: string): ReadItem[] {
-    return text.length > MAX_TEXT_LENGTH ? [] : readItemsToBuy(text, index.knows);
+export function readTyped(index: ItemIndex, text: string): PasteReading {
+    return readWithin(MAX_ITEMS_AT_ONCE, text, () => readPaste(text, index.knows).entries);
 }
-
-const refused = (rest: string, problem: string): Addition => ({edits: [], names: [], rest, problem});
 
 /** Adds a suggestion, with the amount and note that were typed beside it. */
-export function additionOfChoice(rows: Tables, index: ItemIndex, choice: ItemChoice, text: string): Addition {
-    const [{quantity, unit, note} = {quantity: null, unit: null, note: null}] = readTyped(index, text);
-    const problem = problemWithItem({name: choice.name, quantity, unit, note});
-    return problem
-        ? refused(text, problem)
-        : {edits: addToListEdits(rows, choice, {quantity, unit, note}), names: [choice.name], rest: ''};
+export function additionOfChoice(rows: Tables, choice: ItemChoice, typed?: ReadItem): Addition {
+    return {edits: addToListEdits(rows, choice, typed), names: [choice.name]};
 }
 
-/** Adds what was typed or pasted, never a guess. A line with a problem holds back none of the others. */
-export function additionOfText(rows: Tables, index: ItemIndex, text: string): Addition {
-    const items = readTyped(index, text);
-    if (text.length > MAX_TEXT_LENGTH || items.length > MAX_ITEMS_AT_ONCE) {
-        return refused(text, `Add at most ${MAX_ITEMS_AT_ONCE} items at a time.`);
-    }
-    if (items.length === 0 && text.trim() !== '') {
-        return refused(text, 'Type the name of the item.');
-    }
+/** Adds items under the names that were typed or pasted, never a guess. */
+export function additionOfItems(rows: Tables, index: ItemIndex, items: readonly ReadItem[]): Addition {
     const choiceOf = index.pasteResolver();
-    const good = items.filter(item => !problemWithItem(item)).map(item => ({item, choice: choiceOf(item.name)}));
+    const chosen = items.map(item => ({item, choice: choiceOf(item.name)}));
     // Typing a removed item in full brings it back into suggestions.
-    const unhidden = [...new Set(good.map(({choice}) => rows.catalogItems[choice.id]))].flatMap(row =>
+    const unhidden = [...new Set(chosen.map(({choice}) => rows.catalogItems[choice.id]))].flatMap(row =>
         row?.hidden ? [itemEdit(row, {hidden: false})] : [],
     );
-    const bad = items.filter(problemWithItem);
     return {
-        edits: [...unhidden, ...good.flatMap(({choice, item}) => addToListEdits(rows, choice, item))],
-        names: good.map(({choice}) => choice.name),
-        rest: bad.length === 0 ? '' : good.length === 0 ? text : bad.map(writeItem).join('\n'),
-        problem: bad[0] && problemWithItem(bad[0]),
+        edits: [...unhidden, ...chosen.flatMap(({choice, item}) => addToListEdits(rows, choice, item))],
+        names: chosen.map(({choice}) => choice.name),
     };
 }

@@ -9,3 +9,4 @@ export * from './rules';
 export * from './stock';
 export * from './stocking';
 export * from './tidyUp';
+export type {DateProblem} from './typedExpiry';

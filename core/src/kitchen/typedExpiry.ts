@@ -117,18 +117,24 @@ function daysOfPhrase(phrase: string, today: Day): Day[] {
     return [...daysMeant(text, today), ...(digits ? monthEnd : [])];
 }
 
-function problemWith(phrases: string[], days: Day[], today: Day): string | undefined {
+export interface DateProblem {
+    /** A date that is `alone` has no food beside it. */
+    kind: 'several' | 'unclear' | 'unreadable' | 'passed' | 'alone';
+    phrases: string[];
+}
+
+function problemWith(phrases: string[], days: Day[], today: Day): DateProblem['kind'] | undefined {
     const [phrase = ''] = phrases;
-    const quoted = `“${phrases.join('” and “')}”`;
     if (phrases.length > 1) {
-        return `${quoted} are both dates. Keep one.`;
+        return 'several';
     }
-    const isUnclear = days.length > 1 || MAY_HOLD_AMOUNT.test(phrase);
-    if (isUnclear || days.length === 0) {
-        return `${quoted} ${isUnclear ? 'could be read two ways' : 'cannot be read as a date'}. Write it like “exp 14 Feb”.`;
+    if (days.length > 1 || MAY_HOLD_AMOUNT.test(phrase)) {
+        return 'unclear';
     }
-    const hasPassed = days.some(day => day < today || (day > today && /^expired/i.test(phrase)));
-    return hasPassed ? `${quoted} has passed. Correct the date, or leave it out.` : undefined;
+    if (days.length === 0) {
+        return 'unreadable';
+    }
+    return days.some(day => day < today || (day > today && /^expired/i.test(phrase))) ? 'passed' : undefined;
 }
 
 /** Takes the expiry out of a note that came through `withDatesInBrackets`. `rest` is what else the note says. */
@@ -136,7 +142,7 @@ export function readExpiry(
     note: string,
     ofHeading: string[],
     today: Day,
-): {expiresAt: Day | null; rest: string; problem?: string} {
+): {expiresAt: Day | null; rest: string; problem?: DateProblem} {
     const own = expiryPhrasesIn(note);
     const phrases = own.length > 0 ? own : ofHeading;
     const rest = note
@@ -149,6 +155,6 @@ export function readExpiry(
         return {expiresAt: null, rest};
     }
     const days = daysOfPhrase(phrases[0], today);
-    const problem = problemWith(phrases, days, today);
-    return {expiresAt: (!problem && days[0]) || null, rest, problem};
+    const kind = problemWith(phrases, days, today);
+    return {expiresAt: (!kind && days[0]) || null, rest, problem: kind && {kind, phrases}};
 }

@@ -47,7 +47,7 @@ export interface PasteEntry {
     problem?: ItemProblem;
     doubts: Doubt[];
     /** The entries to offer in its place: "milk bread eggs" as three. */
-    several?: PasteEntry[];
+    several?: this[];
 }
 
 export interface PasteReading<Entry extends PasteEntry = PasteEntry> {
@@ -55,6 +55,8 @@ export interface PasteReading<Entry extends PasteEntry = PasteEntry> {
     entries: Entry[];
     /** Something was guessed or left out, so the person should see the reading before it is added. */
     isDoubtful: boolean;
+    /** The most items that are read at once. Set only where the text has more, and then there are no entries. */
+    limit?: number;
 }
 
 /** Rules, and the headings of a list that the app shared, are left out without loss. */
@@ -75,6 +77,17 @@ export function needsPreview({entries, isDoubtful}: PasteReading): boolean {
 
 /** Meant as an item, whether or not it has a problem. */
 export const isWanted = ({leftOut}: PasteEntry): boolean => leftOut === undefined || leftOut === 'problem';
+
+const LONGEST_LINE = 200;
+
+export function readWithin<Entry extends PasteEntry>(
+    limit: number,
+    text: string,
+    read: () => Entry[],
+): PasteReading<Entry> {
+    const entries = text.length > limit * LONGEST_LINE ? undefined : read();
+    return entries && entries.filter(isWanted).length <= limit ? readingOf(entries) : {...readingOf([]), limit};
+}
 
 export const doubting = (found: Found, doubt: Doubt): Found => ({
     ...found,

@@ -1,6 +1,7 @@
 export {type Doubt, type LeftOutReason, needsPreview, type PasteEntry, type PasteReading} from './entries';
-export {type ItemProblem, itemProblem, problemWithItem, type ReadItem} from './item';
+export {type ItemProblem, itemProblem, type ReadItem} from './item';
+export * from './preview';
 export {readItem} from './readItem';
 export {endsInPlural} from './words';
-export {itemsOffered, readItemLines, readItemsToBuy, readPaste} from './readPaste';
+export {itemsMeant, itemsOffered, readItemLines, readPaste} from './readPaste';
 export {writeItem} from './writeItem';

@@ -1,4 +1,3 @@
-import {TOO_LARGE, TOO_SMALL} from '../amounts/fields';
 import {ITEM_NAME_LENGTH, NOTE_LENGTH} from '../items/names';
 import {MAX_QUANTITY, roundQuantity} from '../amounts/quantities';
 import {MAX_UNIT_LENGTH} from '../amounts/units';
@@ -44,19 +43,4 @@ export function itemProblem({name, quantity, unit, note}: ReadItem): ItemProblem
         return 'amountTooSmall';
     }
     return quantity !== null && quantity > MAX_QUANTITY ? 'amountTooLarge' : undefined;
-}
-
-const PROBLEM_WORDS: Record<ItemProblem, (item: ReadItem) => string> = {
-    noName: () => 'Type the name of the item.',
-    nameTooLong: ({name}) => `A name can have at most ${ITEM_NAME_LENGTH} characters. This one has ${name.length}.`,
-    noteTooLong: ({note}) => `A note can have at most ${NOTE_LENGTH} characters. This one has ${note?.length}.`,
-    unitTooLong: () => `A unit can have at most ${MAX_UNIT_LENGTH} characters.`,
-    amountTooSmall: () => TOO_SMALL,
-    amountTooLarge: () => TOO_LARGE,
-};
-
-/** An item's problem, in words for the person who typed it. */
-export function problemWithItem(item: ReadItem): string | undefined {
-    const problem = itemProblem(item);
-    return problem && PROBLEM_WORDS[problem](item);
 }

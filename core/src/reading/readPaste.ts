@@ -134,14 +134,12 @@ export function readPaste(text: string, isKnownName: IsKnownName, target: PasteT
     return readingOf(readPastedLines(pastedLines(text, isKnownName, target === 'recipe'), isKnownName, target));
 }
 
-const itemsOf = ({entries}: PasteReading): ReadItem[] => entries.filter(isWanted).map(({item}) => item);
+/** The items that are not left out, and those with a problem. */
+export const itemsMeant = ({entries}: PasteReading): ReadItem[] => entries.filter(isWanted).map(({item}) => item);
 
 /** The items alone, ticked or not, for where there is no preview. One with a problem is among them. */
 export const readItemLines = (text: string, isKnownName: IsKnownName): ReadItem[] =>
-    itemsOf(readPaste(text, isKnownName, 'recipe'));
-
-export const readItemsToBuy = (text: string, isKnownName: IsKnownName): ReadItem[] =>
-    itemsOf(readPaste(text, isKnownName));
+    itemsMeant(readPaste(text, isKnownName, 'recipe'));
 
 /** For a suggestion row under the add box: the items of "milk bread eggs". Empty where the text is not such a run. */
 export function itemsOffered({entries}: PasteReading): ReadItem[] {

@@ -36,8 +36,7 @@ export function AddBox({text, problem, onChangeText, onAdd, ...input}: Props): R
 
     // A browser's multi-line box would take Return as a new line.
     function addOnReturn(event: TextInputKeyPressEvent): void {
-        const {key, isComposing} = event.nativeEvent as {key: string; isComposing?: boolean};
-        if (key === 'Enter' && !isComposing) {
+        if (event.nativeEvent.key === 'Enter') {
             event.preventDefault();
             onAdd(text);
         }

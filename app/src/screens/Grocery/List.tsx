@@ -1,16 +1,17 @@
-import {countToBuy, type ItemChoice, listAsText} from '@kitchen/core';
+import {countToBuy, listAsText} from '@kitchen/core';
 import {type ReactElement, startTransition, useEffect, useRef, useState} from 'react';
 import {StyleSheet, type TextInput, View} from 'react-native';
 import {Screen, Steady} from '../../components';
 import {selectHasHome, useAppSelector} from '../../store';
 import {useDevice, useIsVisible, useToast, useTopBar} from '../../utils/navigation';
 import {NeedsHome} from '../Account/NeedsHome';
+import {UndoStrip} from '../Paste/UndoStrip';
 import {UnsavedStrip} from '../Unsaved/UnsavedStrip';
 import {AddBox} from './AddBox';
 import {Lines} from './Lines';
 import {ShopChips} from './shops/ShopChips';
 import {Suggestions} from './Suggestions';
-import {useGroceryActions} from './useGroceryActions';
+import {useAddBox} from './useAddBox';
 import {type ShownList, useShownList} from './useShownList';
 import {useWarmSuggestions} from './useWarmSuggestions';
 import {UsualItems} from './UsualItems';
@@ -52,18 +53,13 @@ interface Props {
 
 function HomeList({list, setAdding}: Props): ReactElement {
     const {hold, isAdding} = list;
-    const actions = useGroceryActions();
     const box = useRef<TextInput>(null);
-    const [{text, problem}, setTyped] = useState<{text: string; problem?: string}>({text: ''});
-    useWarmSuggestions(isAdding);
-    const isTyping = text.trim() !== '';
-
-    function add(typed: string, choice?: ItemChoice): void {
-        const outcome = actions.add(typed, choice);
-        setTyped({text: outcome.rest, problem: outcome.problem});
+    const typed = useAddBox(() => {
         hold.release();
         box.current?.focus();
-    }
+    });
+    useWarmSuggestions(isAdding);
+    const isTyping = typed.text.trim() !== '';
 
     const focusHandlers = {
         onFocus() {
@@ -78,21 +74,22 @@ function HomeList({list, setAdding}: Props): ReactElement {
         <>
             <AddBox
                 ref={box}
-                text={text}
-                problem={problem}
-                onChangeText={typed => setTyped({text: typed})}
-                onAdd={add}
+                text={typed.text}
+                problem={typed.problem}
+                onChangeText={typed.type}
+                onAdd={typed.submit}
                 {...focusHandlers}
             />
             <View style={styles.fill}>
                 {/* Covered, not unmounted, so that the list keeps its scroll position. */}
                 <Steady hold={hold} aria-hidden={isTyping} testID={isTyping ? 'covered' : undefined}>
-                    {isAdding && <UsualItems onChoose={choice => add('', choice)} {...focusHandlers} />}
+                    {isAdding && <UsualItems onChoose={typed.addChoice} {...focusHandlers} />}
                     <ShopChips {...list} />
                     <Lines {...list} />
                 </Steady>
-                {isTyping && <Suggestions text={text} onChoose={choice => add(text, choice)} />}
+                {isTyping && <Suggestions {...typed} />}
             </View>
+            <UndoStrip place="list" />
         </>
     );
 }

@@ -1,24 +1,25 @@
 import {
     formatAmount,
     grocerySuggestions,
-    type ItemChoice,
-    problemWithItem,
+    itemProblem,
+    itemsMeant,
+    itemsOffered,
+    needsPreview,
     type ReadItem,
     readTyped,
 } from '@kitchen/core';
+import pluralize from 'pluralize';
 import type {ReactElement, ReactNode} from 'react';
 import {StyleSheet, View} from 'react-native';
 import {Form, IconButton, Row, Text} from '../../components';
 import {selectItemIndex, selectRows, selectToday, useAppSelector} from '../../store';
 import {makeStyles} from '../../styles';
 import {suggestionHint} from '../../utils/words';
+import type {AddBoxState} from './useAddBox';
 import {useGroceryActions} from './useGroceryActions';
 
-interface Props {
-    text: string;
-    /** Without a choice, the text is to be added as it stands. */
-    onChoose: (choice?: ItemChoice) => void;
-}
+/** More would fill the screen. */
+const MOST_NAMED = 12;
 
 function withTypedPartBold(name: string, typed: string): ReactNode {
     const start = ` ${name.toLowerCase()}`.indexOf(` ${typed.toLowerCase()}`);
@@ -34,7 +35,11 @@ function withTypedPartBold(name: string, typed: string): ReactNode {
     );
 }
 
-function Matches({item, onChoose}: {item: ReadItem} & Pick<Props, 'onChoose'>): ReactElement {
+function Matches({
+    item,
+    addChoice,
+    addItems,
+}: {item: ReadItem} & Pick<AddBoxState, 'addChoice' | 'addItems'>): ReactElement {
     const {hideItem} = useGroceryActions();
     const rows = useAppSelector(selectRows);
     const today = useAppSelector(selectToday);
@@ -55,7 +60,7 @@ function Matches({item, onChoose}: {item: ReadItem} & Pick<Props, 'onChoose'>): 
                     subtitle={(isListed || inStock.length > 0 || !choice.isFood) && hint}
                     figure={amount}
                     aria-label={[`Add ${choice.name}`, amount, hint].filter(Boolean).join(', ')}
-                    onPress={() => onChoose(choice)}
+                    onPress={() => addChoice(choice, item)}
                     control={
                         custom && (
                             <IconButton
@@ -68,35 +73,45 @@ function Matches({item, onChoose}: {item: ReadItem} & Pick<Props, 'onChoose'>): 
                     }
                 />
             ))}
-            {canCreate && !problemWithItem(item) && (
+            {canCreate && !itemProblem(item) && (
                 <Row
                     icon="pencil-plus-outline"
                     picture={index.pictureOf(item.name)}
                     color="accent"
                     title={`Create '${item.name}'`}
                     figure={amount}
-                    onPress={() => onChoose()}
+                    onPress={() => addItems([item])}
                 />
             )}
         </>
     );
 }
 
-export function Suggestions({text, onChoose}: Props): ReactElement {
-    const items = readTyped(useAppSelector(selectItemIndex), text);
+function SeveralRow({title, items, onPress}: {title: string; items: ReadItem[]; onPress: () => void}): ReactElement {
+    const names = items.slice(0, MOST_NAMED).map(({name}) => name);
+    const subtitle = [...names, ...(items.length > MOST_NAMED ? ['…'] : [])].join(' · ');
+    return <Row icon="playlist-plus" color="accent" title={title} subtitle={subtitle} onPress={onPress} />;
+}
+
+export function Suggestions({text, submit, addChoice, addItems}: AddBoxState): ReactElement {
+    const reading = readTyped(useAppSelector(selectItemIndex), text);
+    const items = itemsMeant(reading);
+    const only = reading.entries.length === 1 ? items[0] : undefined;
+    const run = only ? itemsOffered(reading) : [];
+    const isDoubted = needsPreview(reading);
     return (
         <View style={useStyles().cover}>
             <Form>
-                {items.length > 1 ? (
-                    <Row
-                        icon="playlist-plus"
-                        color="accent"
-                        title={`Add ${items.length} items`}
-                        subtitle={items.map(({name}) => name).join(' · ')}
-                        onPress={() => onChoose()}
+                {run.length > 0 && !run.some(itemProblem) && (
+                    <SeveralRow title={`Add ${run.length} items`} items={run} onPress={() => addItems(run)} />
+                )}
+                {only && <Matches item={only} addChoice={addChoice} addItems={addItems} />}
+                {!only && (isDoubted || items.length > 0) && (
+                    <SeveralRow
+                        title={isDoubted ? 'Check and add' : `Add ${pluralize('item', items.length, true)}`}
+                        items={items}
+                        onPress={() => submit(text)}
                     />
-                ) : (
-                    items[0] && <Matches item={items[0]} onChoose={onChoose} />
                 )}
             </Form>
         </View>

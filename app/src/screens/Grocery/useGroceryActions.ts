@@ -1,7 +1,4 @@
 import {
-    type Addition,
-    additionOfChoice,
-    additionOfText,
     type CatalogItem,
     deleteLineEdit,
     isPurchaseEdited,
@@ -14,14 +11,12 @@ import {
     unstockEdits,
     untickEdits,
 } from '@kitchen/core';
-import {selectItemIndex, selectRows, selectUserId, submit} from '../../store';
+import {selectRows, selectUserId} from '../../store';
 import {confirm} from '../../utils/navigation';
 import {useScreenScope} from '../../utils/navigation/context';
-import {performerOf, undoAction} from '../../utils/perform';
+import {performerOf} from '../../utils/perform';
 
 export interface GroceryActions {
-    /** Adds the text, or the chosen item with the text's amount. Returns what must stay in the box, and why. */
-    add: (text: string, choice?: ItemChoice) => Pick<Addition, 'rest' | 'problem'>;
     /** Returns the tick's id. */
     tick: (listed: ListedLine) => string | undefined;
     untick: (listed: ListedLine, tickId: string) => Promise<void>;
@@ -39,21 +34,6 @@ export function useGroceryActions(): GroceryActions {
     const {store, toast} = scope;
     const perform = performerOf(scope);
     const rows = (): Tables => selectRows(store.getState());
-
-    const add: GroceryActions['add'] = (text, choice) => {
-        const index = selectItemIndex(store.getState());
-        const addition = choice ? additionOfChoice(rows(), index, choice, text) : additionOfText(rows(), index, text);
-        const {edits, names} = addition;
-        if (names.length === 0) {
-            return addition;
-        }
-        const submitted = store.dispatch(submit(edits));
-        if (submitted.problem) {
-            return {rest: text, problem: submitted.problem};
-        }
-        toast(`${names.length === 1 ? names[0] : `${names.length} items`} added`, ...undoAction(scope, submitted));
-        return addition;
-    };
 
     const untick: GroceryActions['untick'] = async ({line, item}, tickId) => {
         const edits = untickEdits(rows(), line, tickId);
@@ -104,5 +84,5 @@ export function useGroceryActions(): GroceryActions {
         }
     }
 
-    return {add, tick, untick, remove, takeBack, hideItem, offerToUnstock};
+    return {tick, untick, remove, takeBack, hideItem, offerToUnstock};
 }

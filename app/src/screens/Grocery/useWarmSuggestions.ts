@@ -1,4 +1,4 @@
-import {grocerySuggestions, readTyped} from '@kitchen/core';
+import {grocerySuggestions, itemsMeant, readTyped} from '@kitchen/core';
 import {useEffect} from 'react';
 import {useStore} from 'react-redux';
 import {type AppState, selectItemIndex, selectRows} from '../../store';
@@ -8,7 +8,7 @@ const ANY_TEXT = 'a\nzzzz';
 
 function search(state: AppState): void {
     const index = selectItemIndex(state);
-    for (const {name} of readTyped(index, ANY_TEXT)) {
+    for (const {name} of itemsMeant(readTyped(index, ANY_TEXT))) {
         grocerySuggestions(selectRows(state), index, name);
     }
 }

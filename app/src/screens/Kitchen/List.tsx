@@ -15,6 +15,7 @@ import {
 import {selectHasHome, selectRows, selectToday, useAppSelector} from '../../store';
 import {useNavigation, useTopBar} from '../../utils/navigation';
 import {NeedsHome} from '../Account/NeedsHome';
+import {UndoStrip} from '../Paste/UndoStrip';
 import {UnsavedStrip} from '../Unsaved/UnsavedStrip';
 import {ExpirySheet} from './parts/ExpirySheet';
 import {KitchenStrip} from './parts/KitchenStrip';
@@ -109,7 +110,9 @@ function Stock(): ReactElement {
                     />
                 ))}
             </Chips>
-            <KitchenStrip inStock={stock.inStock} />
+            <UndoStrip place="kitchen">
+                <KitchenStrip inStock={stock.inStock} />
+            </UndoStrip>
             <Steady hold={hold}>
                 <List
                     showing={`${filter} ${query}`}

@@ -3,4 +3,5 @@ export * from './days';
 export * from './grocery';
 export * from './kitchen';
 export * from './needs';
+export * from './reading';
 export * from './shops';

@@ -14,13 +14,21 @@ type Share = Pick<FormerLine, 'quantity' | 'noteBefore' | 'noteAfter' | 'wasBlan
 
 export const withNewAsk = (line: GroceryItem): GroceryItem => ({...line, askVersion: line.version});
 
+export type Foldable = Pick<GroceryItem, 'quantity' | 'unit' | 'note'>;
+
+/** What two lines of one item say as one, if they have the same unit and all of both fits. */
+export function foldOf(twin: Foldable, line: Foldable): {quantity: number; note: string | null} | undefined {
+    const both = {quantity: totalOf([twin, line]), note: joinNotes(twin.note, line.note)};
+    const fits = both.quantity <= MAX_QUANTITY && (both.note ?? '').length <= NOTE_LENGTH;
+    return twin.unit === line.unit && fits ? both : undefined;
+}
+
 /** Puts a line on the list. An open one folds into a line of the same item and unit, if all of it fits there. */
 export function placeLine(context: ChangeContext, line: GroceryItem): void {
     const {draft} = context;
     for (const twin of line.status === 'open' ? openLinesOf(draft, line.catalogItemId).sort(byId) : []) {
-        const both = {quantity: totalOf([twin, line]), note: joinNotes(twin.note, line.note)};
-        const fits = both.quantity <= MAX_QUANTITY && (both.note ?? '').length <= NOTE_LENGTH;
-        if (twin.id !== line.id && twin.unit === line.unit && fits) {
+        const both = foldOf(twin, line);
+        if (both && twin.id !== line.id) {
             // Both lines' histories count, so that an edit made on another outcome of this fold loses.
             const history = twin.history + line.history;
             draft.put('groceryItems', withNewAsk(revise({...twin, history, ...joinNeeds(twin, line)}, both, context)));

@@ -1,0 +1,3 @@
+import {PasteToList} from './ToList';
+
+export const screens = {'Paste/ToList': () => PasteToList};
