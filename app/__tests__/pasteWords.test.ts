@@ -8,6 +8,7 @@ import {
     withMerges,
 } from '@kitchen/core';
 import fc from 'fast-check';
+import {expect, test} from 'vitest';
 import {kitchenRowWords, listRowWords} from '../src/screens/Paste/words';
 
 const TODAY = '2027-01-06';

@@ -7,7 +7,7 @@ const TOGGLES = '[role=checkbox], [role=radio], [role=switch]';
 function pressUndo(event: KeyboardEvent): void {
     const undo = ['toast', 'undoStrip']
         .flatMap(id => [...document.querySelectorAll<HTMLElement>(`[data-testid=${id}] button`)])
-        .find(button => button.textContent === 'Undo' && getComputedStyle(button).visibility === 'visible');
+        .find(button => button.textContent === 'Undo' && !button.closest('[inert]'));
     const isEditingText = Boolean((event.target as HTMLInputElement).value);
     if (undo && !isEditingText && !isDialogOpen()) {
         event.preventDefault();

@@ -1,4 +1,4 @@
-import {cleanLine, hasListMarker} from './cleanLine';
+import {cleanLine, hasListMarker, opensWithTick} from './cleanLine';
 import {anyOf, MONTHS, WEEKDAYS} from './words';
 
 const SHOP = anyOf(`
@@ -42,11 +42,11 @@ export const isTitle = (text: string): boolean => TITLE.test(text);
 
 export const isSectionName = (text: string): boolean => SECTION.test(text);
 
-/** Set apart as a heading would be, by bold type or by the bullets or cells under it. */
+/** Set apart as a heading would be, by bold type or by the bullets or cells under it. A tick is no bullet. */
 export const standsOut = (line: string, nextLine: string): boolean =>
     BOLD.test(line) ||
     (nextLine.includes('\t') && !line.includes('\t')) ||
-    (hasListMarker(nextLine) && !BOLD.test(nextLine) && !hasListMarker(line));
+    (hasListMarker(nextLine) && !BOLD.test(nextLine) && !opensWithTick(nextLine) && !hasListMarker(line));
 
 /** Whether a line of a pasted list names a section ("Dairy:", "## Produce") and not something to buy. */
 export function isHeading(line: string, nextLine: string | undefined): boolean {
