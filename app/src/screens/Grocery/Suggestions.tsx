@@ -6,7 +6,6 @@ import {
     itemsOffered,
     needsPreview,
     type ReadItem,
-    readTyped,
 } from '@kitchen/core';
 import pluralize from 'pluralize';
 import type {ReactElement, ReactNode} from 'react';
@@ -93,8 +92,7 @@ function SeveralRow({title, items, onPress}: {title: string; items: ReadItem[]; 
     return <Row icon="playlist-plus" color="accent" title={title} subtitle={subtitle} onPress={onPress} />;
 }
 
-export function Suggestions({text, submit, addChoice, addItems}: AddBoxState): ReactElement {
-    const reading = readTyped(useAppSelector(selectItemIndex), text);
+export function Suggestions({text, reading, submit, addChoice, addItems}: AddBoxState): ReactElement {
     const items = itemsMeant(reading);
     const only = reading.entries.length === 1 ? items[0] : undefined;
     const run = only ? itemsOffered(reading) : [];

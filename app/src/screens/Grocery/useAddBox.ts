@@ -5,6 +5,7 @@ import {
     itemProblem,
     itemsMeant,
     needsPreview,
+    type PasteReading,
     type ReadItem,
     readTyped,
 } from '@kitchen/core';
@@ -15,9 +16,15 @@ import {useScreenScope} from '../../utils/navigation/context';
 import {problemInWords, readingProblem} from '../../utils/words';
 import {useAdd} from '../Paste/useAdd';
 
-export interface AddBoxState {
+interface Typed {
     text: string;
+    reading: PasteReading;
     problem?: string;
+}
+
+const EMPTY: Typed = {text: '', reading: {entries: [], isDoubtful: false}};
+
+export interface AddBoxState extends Typed {
     type: (text: string) => void;
     /** Adds text that reads cleanly. Other text stays in the box, under its preview or above the reason. */
     submit: (text: string) => void;
@@ -32,11 +39,16 @@ export function useAddBox(onStay: () => void): AddBoxState {
     const {store} = useScreenScope();
     const {openModal} = useNavigation();
     const add = useAdd('list');
-    const [typed, setTyped] = useState<{text: string; problem?: string}>({text: ''});
-    const type = (text: string): void => setTyped({text});
+    const [typed, setTyped] = useState(EMPTY);
+
+    function type(text: string): PasteReading {
+        const reading = readTyped(selectItemIndex(store.getState()), text);
+        setTyped({text, reading});
+        return reading;
+    }
 
     function finish(isAdded: boolean, problem?: string): void {
-        setTyped(({text}) => ({text: isAdded ? '' : text, problem}));
+        setTyped(kept => (isAdded ? EMPTY : {...kept, problem}));
         onStay();
     }
 
@@ -52,17 +64,16 @@ export function useAddBox(onStay: () => void): AddBoxState {
     }
 
     function submit(text: string): void {
-        const reading = readTyped(selectItemIndex(store.getState()), text);
+        const reading = type(text);
         const {entries} = reading;
         const [first] = entries;
         const problem = readingProblem(reading) ?? (first && entries.length === 1 ? problemInWords(first) : undefined);
-        type(text);
         if (text.trim() === '') {
             finish(true);
         } else if (problem) {
             finish(false, problem);
         } else if (needsPreview(reading)) {
-            openModal('Paste/ToList', {entries, onAdded: () => type('')});
+            openModal('Paste/ToList', {entries, onAdded: () => setTyped(EMPTY)});
         } else {
             addItems(itemsMeant(reading));
         }
