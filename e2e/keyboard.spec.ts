@@ -110,6 +110,7 @@ test('a household is run from the keyboard alone, and the focus is never lost', 
     await test.step('walk a list that is longer than the screen, in order', async () => {
         await reach(control('Add an item', 'textbox'));
         await page.keyboard.insertText(Array.from({length: 30}, (_, n) => `Jam no${n + 10}`).join('\n'));
+        await use('Add 30');
         await reach(control(/^Jam no10/i, 'checkbox'));
         for (let n = 11; n < 40; n++) {
             await press('Tab', 'Tab');

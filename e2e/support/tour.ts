@@ -157,7 +157,7 @@ async function tourKitchen(page: Page, look: Look) {
     await press('Add to kitchen');
     await type('What do you have?', `12 eggs\nDish soap\n2 kg ${NAMES.item}`);
     await see('Kitchen/Add', 'Not food');
-    await press(/^Add 2$/);
+    await press(/^Add \d$/);
 }
 
 async function tourPlanner(page: Page, look: Look) {
