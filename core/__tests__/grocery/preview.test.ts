@@ -30,19 +30,16 @@ test('a choice stays with its line when another is typed above it', () => {
 });
 
 test('the list ends up as the preview said it would', () => {
-    const long = letter => `milk (${letter.repeat(70)})`;
     const line = fc.constantFrom(
         'milk',
         '2 l milk',
         '1 litre Milk',
         '✅ milk',
-        long('a'),
-        long('b'),
+        'milk (oat)',
         'aubergine',
         '3 eggplants',
         'zorblet',
         '2 zorblets',
-        '60000 g rice',
     );
     const text = fc.array(line, {maxLength: 7}).map(lines => lines.join('\n'));
     fc.assert(
@@ -71,6 +68,13 @@ test('the list ends up as the preview said it would', () => {
         }),
         {seed: 1, numRuns: 100},
     );
+});
+
+test('lines that are too much for one are not said to merge', () => {
+    const home = groceryHome();
+    home.add(`milk (${'a'.repeat(70)})\n60000 g rice`);
+    const rows = previewRows(entriesOf(home, `milk (${'b'.repeat(70)})\n60000 g rice`));
+    expect(withMerges(home.rows, home.index(), rows).map(({merge}) => merge)).toEqual([undefined, undefined]);
 });
 
 test('a paste is in use once one of its lines is bought, also one that joined another line', () => {
