@@ -259,6 +259,27 @@ test.each([
     await dad.waitFor(() => expect(recipeNamed(dad, 'Soup').photoPath !== null).toBe(isShared));
 });
 
+test('a photo saved with an unshare is asked about too when the delete that followed is given up', async () => {
+    const {mum, dad} = await inRecipes();
+    await write(mum, 'Soup', {shared: true});
+    await settled(mum);
+    await mum.press('Soup');
+    await setConnected(mum, false);
+    await mum.press('Edit');
+    await pick(mum, PHOTO);
+    await mum.press('Share with home');
+    await mum.press('Save');
+    await mum.press('Edit');
+    await mum.press('Delete recipe');
+    await mum.press('Delete');
+    await plan(dad, 'Soup', 'lunch');
+    await setConnected(mum, true);
+
+    await mum.press('Cancel');
+    await mum.findByText('Let your home see the new photo?');
+    expect(recipeNamed(dad, 'Soup').photoPath).toBeNull();
+});
+
 test('deleting a recipe that is planned twice tells its owner, and the member who has it open', async () => {
     const {mum, dad} = await inRecipes();
     await write(mum, 'Soup', {shared: true});

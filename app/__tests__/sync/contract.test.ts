@@ -121,6 +121,13 @@ describe.each([
         expect(answer.body.results[1].reason).toBe('quantity: Cannot be negative');
     });
 
+    test('lets no undo set a field that it does not say it saw', async () => {
+        const milk = await addMilk();
+        await dad.do(editLine(milk, {quantity: 12}));
+        const undo = {...update('groceryItems', milk, {quantity: 3}), undoes: newId(), seen: {note: null}};
+        expect(statusesOf(await mum.do([undo]))).toEqual(['conflict']);
+    });
+
     test('merges adds of one item and unit', async () => {
         await addMilk();
         await dad.do([...add('Milk'), ...add('Milk', {quantity: 2, unit: 'l'})]);

@@ -1,7 +1,7 @@
 import {expect, test} from 'vitest';
-import {selectStage, selectStorageFailed, signOut} from '../../src/store';
+import {adoptOtherTabs, selectStage, selectStorageFailed, signOut} from '../../src/store';
 import {pass, SECOND, settle} from './support/clock';
-import {add, insert, tick} from './support/edits';
+import {add, editLine, insert, tick} from './support/edits';
 import {eachTestWithHome} from './support/household';
 import {StandIn} from './support/StandIn';
 import {TestPhone} from './support/TestPhone';
@@ -114,6 +114,20 @@ test('a tab sends what a closed tab left behind when it is next opened', async (
     mum.device.setActive(true);
     await settle();
     expect(dad.openLines).toHaveLength(1);
+});
+
+test('what one tab has lost is offered in the other, until either answers', async () => {
+    await mum.do(add('Milk'));
+    const tab = await secondTab();
+    const seen = mum.lineOf('Milk');
+    await dad.do(editLine(seen, {quantity: 2}));
+    await mum.try(editLine(seen, {quantity: 3}));
+    await tab.run(adoptOtherTabs());
+    await tab.accept(tab.offers[0]);
+    await settle();
+    await mum.run(adoptOtherTabs());
+    tab.kill();
+    expect([mum.state.data.lostEdits, dad.lineOf('Milk').quantity]).toEqual([[], 3]);
 });
 
 test("signing out takes the user's token, rows and queue off the device", async () => {

@@ -1,4 +1,4 @@
-import {untickEdits, updateEntryEdits} from '@kitchen/core';
+import {itemEdit, untickEdits, updateEntryEdits} from '@kitchen/core';
 import {describe, expect, test} from 'vitest';
 import {add, deleteLine, editLine, rename, tick} from './support/edits';
 import {eachTestWithHome} from './support/household';
@@ -194,4 +194,28 @@ describe('once Mum has bought 6 eggs', () => {
         await dad.accept(dad.offers[0]);
         expect(mum.entries).toMatchObject([{amount: 6, expiresAt: '2027-03-20'}]);
     });
+});
+
+test('a made-up item that was only hidden from suggestions is not taken for a slip', async () => {
+    await mum.do(add('Zorble'));
+    await ticks()(mum);
+    await mum.do([...add('Zorble'), itemEdit(mum.rows.catalogItems[bought(mum).catalogItemId], {hidden: true})]);
+    await race([dad, renames('Milk')], [mum, ticks()]);
+    expect([kitchenOf(dad), listOf(dad)]).toEqual([['Zorble', 'Zorble'], ['Milk']]);
+});
+
+test('a correction of a purchase that Dad has unticked is offered for the open line', async () => {
+    await mum.do(add(...EGGS));
+    await ticks()(mum);
+    const unticks = phone => phone.do(untickEdits(phone.rows, bought(phone), bought(phone).tickId));
+    await race([dad, unticks], [mum, phone => phone.do(editLine(bought(phone), {quantity: 12}))]);
+    await mum.accept(mum.offers[0]);
+    expect([kitchenOf(dad), listOf(dad)]).toEqual([[], ['Eggs 12']]);
+});
+
+test('“6 more Eggs?” is no longer asked once someone has listed them', async () => {
+    await mum.do(add(...EGGS));
+    await race([mum, ticks()], [dad, sets({quantity: 12})]);
+    await mum.do(add(...EGGS));
+    expect(dad.state.data.lostEdits).toEqual([]);
 });

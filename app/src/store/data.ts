@@ -80,6 +80,12 @@ function withPage(tables: Tables, {reset, rows, removed, revision = FIRST_REVISI
 const inOrder = (queue: QueuedChange[]): QueuedChange[] => queue.sort((a, b) => a.order - b.order);
 const isOfHome = ({change: {table}}: LostEdit): boolean => isHomeTable(table) || table === 'homes';
 
+/** Two browser tabs that both sent a change both hear that it lost. */
+function withLost({lostEdits}: DataState, more: readonly KeptEdit[]): readonly KeptEdit[] {
+    const known = new Set(more.length > 0 ? lostEdits.map(({change}) => change.id) : []);
+    return more.length > 0 ? [...lostEdits, ...more.filter(({change}) => !known.has(change.id))] : lostEdits;
+}
+
 function withWrites(state: DataState, writes: Write[]): DataState {
     const pendingIds =
         writes.length > 0 ? new Set([...state.pendingIds, ...writes.map(({id}) => id)]) : state.pendingIds;
@@ -123,7 +129,7 @@ function withSynced(state: DataState, {pages, settledIds, lostEdits}: ReturnType
         cursor: pages.at(-1)?.cursor,
         revision: pages.some(({reset}) => reset) ? Math.min(revision, REVISION) : state.revision,
         queue: settled.size > 0 ? state.queue.filter(({change}) => !settled.has(change.id)) : state.queue,
-        lostEdits: lostEdits.length > 0 ? [...state.lostEdits, ...lostEdits] : state.lostEdits,
+        lostEdits: withLost(state, lostEdits),
     };
     return replayed(withLostSorted(next, revision, homeBefore !== undefined && homeBefore !== homeAfter));
 }
@@ -146,7 +152,7 @@ export function dataReducer(state: DataState = SIGNED_OUT, action: UnknownAction
         return withSynced(state, action.payload);
     }
     if (editsLost.match(action)) {
-        return {...state, lostEdits: [...state.lostEdits, ...action.payload]};
+        return {...state, lostEdits: withLost(state, action.payload)};
     }
     if (dismissLostEdits.match(action)) {
         const dismissed = new Set(action.payload);

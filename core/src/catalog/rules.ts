@@ -13,6 +13,7 @@ import {
     type Payload,
     type PendingChange,
     Refusal,
+    remember,
     revise,
     type RowReader,
     standingId,
@@ -75,22 +76,26 @@ export function timesUsed(rows: RowReader, itemId: string): number {
     return lines.length + rows.where('kitchenEntries', 'catalogItemId', itemId).length;
 }
 
-/** After a rename: a made-up name that is left with no use was a slip, and leaves the suggestions. */
+/** After a rename: a made-up name that is left with no use was a slip. It leaves the suggestions, and means the new one. */
 export function noteRename(context: ChangeContext, fromId: string, toId: string): void {
     const {draft} = context;
     const [from, to] = [homeItem(context, fromId), homeItem(context, toId)];
-    if (from.source === 'custom' && !from.hidden && timesUsed(draft, from.id) === 0) {
-        draft.put('catalogItems', revise(from, {hidden: true}, context));
+    if (from.source === 'custom' && timesUsed(draft, from.id) === 0) {
+        draft.put('catalogItems', from.hidden ? from : revise(from, {hidden: true}, context));
+        remember(context, from.id, 'corrected', {foldedInto: to.id});
     }
     if (to.hidden && to !== from) {
         draft.put('catalogItems', revise(to, {hidden: false}, context));
     }
 }
 
-/** Whether someone who saw the first item meant the second: it is the same, or its name has been corrected. */
+/** Whether someone who saw the first item meant the second: it is the same, or its name has been corrected to it. */
 export function meansItem(rows: RowReader, seenId: string, itemId: string): boolean {
-    const seen = standingRow(rows, 'catalogItems', seenId);
-    return seen?.id === itemId || (seen?.source === 'custom' && seen.hidden);
+    const names = new Set([seenId]);
+    for (const id of names) {
+        names.add(id === itemId ? id : (rows.get('formerLines', id)?.foldedInto ?? id));
+    }
+    return names.has(itemId);
 }
 
 export function checkItemId({id, name}: {id: string; name: string}): void {

@@ -7,6 +7,13 @@ export interface Outcome {
     writes: Write[];
 }
 
+export const WITHHELD = {
+    status: 'refused',
+    code: 'action_failed',
+    reason: 'It goes with a change that was not saved',
+} as const;
+export const TOO_NEW = {status: 'refused', code: 'unsupported', reason: 'The server is too old for this'} as const;
+
 const keyOf = (change: SentChange): string => `${change.table}/${rowIdOf(change)}`;
 
 /** Changes in the groups that apply together: a run of them that name one action, or else one alone. */
@@ -52,8 +59,7 @@ export class Batch<Change extends SentChange> {
         if (!failure) {
             return {results, writes: draft.writes};
         }
-        const code = failure.code === 'unsupported' ? failure.code : 'action_failed';
-        const withheld = {status: 'refused', code, reason: 'It goes with a change that was not saved'} as const;
+        const withheld = failure.code === TOO_NEW.code ? TOO_NEW : WITHHELD;
         const isWithheld = ({id, status}: ChangeResult): boolean => status === 'applied' && !this.receipts.has(id);
         return {
             results: results.map(result => (isWithheld(result) ? {id: result.id, ...withheld} : result)),

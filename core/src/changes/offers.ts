@@ -41,9 +41,11 @@ export interface Offer extends LostWork {
 /** A change that the server cannot take yet. It is sent again once the server has been updated. */
 export const isWaiting = ({result}: Pick<LostEdit, 'result'>): boolean => result.code === 'unsupported';
 
-/** It lost to what someone else did, where other changes that fail are wrong in themselves. */
-export const isOutdone = ({result: {status, code}}: LostEdit): boolean =>
-    status === 'conflict' || code === 'not_found' || code === 'entry_changed';
+const NOT_ITS_FAULT = ['not_found', 'entry_changed', 'action_failed', 'unsupported'];
+
+/** It is wrong in itself, so it goes back to the form that it came from. Other changes lose to what someone else did. */
+export const isMistake = ({change, result}: LostEdit): boolean =>
+    !change.undoes && result.status === 'refused' && !NOT_ITS_FAULT.includes(result.code ?? '');
 
 /** Whether a result leaves its author something to decide. An undo that others stand in the way of is only reported. */
 export function isOfferedBack({change, result}: LostEdit): boolean {

@@ -1,8 +1,9 @@
 import {withUnsentWork} from '../grocery';
 import {newId} from '../helpers/ids';
-import {Draft, type Edit, type PendingChange, readerOf, type Tables, type Write} from '../model';
+import {canTake, Draft, type Edit, type PendingChange, readerOf, REVISION, type Tables, type Write} from '../model';
 import {applyChange, type Author} from './apply';
-import {isOutdone, type LostEdit} from './offers';
+import {TOO_NEW, WITHHELD} from './Batch';
+import {isMistake, type LostEdit} from './offers';
 import {parseEdit} from './parse';
 import {undoOf} from './undo';
 
@@ -11,6 +12,8 @@ export interface PhoneRows {
     confirmed: Tables;
     visible: Tables;
     pendingIds: ReadonlySet<string>;
+    /** One that its server is known to have reached. */
+    revision?: number;
 }
 
 export interface Prepared {
@@ -59,14 +62,24 @@ function tryEach(phone: PhoneRows, author: Author, edits: readonly Edit[]): Prep
     return {changes, writes: draft.writes, undo: undo.reverse(), setbacks};
 }
 
-/** Turns what someone did with one tap into changes for the queue: all of it, or none. An undo does what it can. */
+/**
+ * Turns what someone did with one tap into changes for the queue: all of it, or none. An undo does what it can. What the
+ * server is too old for is never shown as done, so nothing comes to be built on it.
+ */
 export function prepareAction(phone: PhoneRows, author: Author, edits: readonly Edit[]): Prepared {
     const tried = tryEach(phone, author, asOneAction(edits));
-    const {setbacks} = tried;
-    if (setbacks.every(({change}) => change.undoes)) {
+    const isTaken = (edit: Edit): boolean => canTake(phone.revision ?? REVISION, edit);
+    const failed = tried.setbacks.filter(({change}) => !change.undoes);
+    if (failed.length === 0 && tried.changes.every(isTaken)) {
         return tried;
     }
-    // Work that lost to someone else is offered back, and may then need the item that was made for it.
-    const kept = setbacks.some(isOutdone) ? edits.filter(standsAlone) : [];
-    return {...tryEach(phone, author, kept), undo: [], setbacks};
+    if (failed.some(isMistake)) {
+        return {changes: [], writes: [], undo: [], setbacks: failed};
+    }
+    // The rest is offered back, and may then need the item that was made for it.
+    const isKept = (edit: Edit): boolean => standsAlone(edit) && isTaken(edit);
+    const withheld = tried.changes
+        .filter(change => !isKept(change))
+        .map(change => ({change, result: {id: change.id, ...(failed.length > 0 ? WITHHELD : TOO_NEW)}}));
+    return {...tryEach(phone, author, tried.changes.filter(isKept)), undo: [], setbacks: [...failed, ...withheld]};
 }

@@ -1,4 +1,5 @@
 import {countOf, roundQuantity, totalOf} from '../amounts';
+import {joinNotes} from '../items';
 import {entriesOfTick} from '../kitchen';
 import {
     fieldsOf,
@@ -22,12 +23,13 @@ function addAgain(rows: Tables, mine: Partial<GroceryItem>, bought?: GroceryItem
     const reader = readerOf(rows);
     const {catalogItemId = bought?.catalogItemId ?? '', quantity = null, unit = null, note = null} = mine;
     const item = standingRow(reader, 'catalogItems', catalogItemId);
-    const lines = [
-        ...openLinesOf(reader, item?.id ?? ''),
-        ...(bought && bought.catalogItemId === item?.id ? [bought] : []),
-    ];
-    const covered = totalOf(lines.filter(line => line.unit === unit));
+    const open = openLinesOf(reader, item?.id ?? '').filter(line => line.unit === unit);
+    const covered = totalOf([...open, ...(bought && holds(bought, {catalogItemId: item?.id, unit}) ? [bought] : [])]);
     const more = roundQuantity(countOf({quantity}) - covered);
+    if (open[0] && more <= 0) {
+        const edits = editLineEdits(open[0], {note: joinNotes(open[0].note, note)});
+        return edits.length > 0 ? {kind: 'useMine', edits} : undefined;
+    }
     const isMore = covered > 0 && more > 0;
     const details = {quantity: isMore ? more : quantity, unit, note};
     return item && {kind: isMore ? 'addMore' : 'addAgain', edits: addToListEdits(rows, item, details)};
@@ -50,10 +52,9 @@ export function remedyForLine(rows: Tables, {edit, mine}: LostWork): Remedy | un
     if (line && holds(line, fields) && (edit.op === 'update' || line.status === 'open')) {
         return undefined;
     }
-    if (edit.op === 'update' && line?.status === (mine.status ?? 'open')) {
+    // A purchase is rewritten only by someone who saw it as one.
+    if (edit.op === 'update' && line && (line.status === 'open' || mine.status === 'bought')) {
         return {kind: 'useMine', edits: editLineEdits(line, fields)};
     }
-    return mine.status === 'bought' && edit.op === 'update' && !('status' in edit.payload)
-        ? undefined
-        : addAgain(rows, mine, line?.status === 'bought' ? line : undefined);
+    return addAgain(rows, mine, line?.status === 'bought' ? line : undefined);
 }

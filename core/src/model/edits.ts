@@ -8,6 +8,7 @@ export type Fields = Readonly<Record<string, unknown>>;
 const ONE_VALUE = [
     ['amount', 'quantity', 'unit'],
     ['date', 'slot', 'position'],
+    ['visibility', 'homeId'],
 ];
 
 const withPartners = (names: string[]): string[] =>
@@ -67,7 +68,8 @@ export function editRow<R extends Versioned>(
     fields: Partial<R>,
     save: (row: R) => void,
 ): Verdict {
-    if (context.undoes && context.seen) {
+    const guarded = withPartners(Object.keys(context.seen ?? {}));
+    if (context.undoes && Object.keys(given(fields)).every(name => guarded.includes(name))) {
         return undoFields(context, row, fields, save);
     }
     if (!isCurrent(basis, row)) {

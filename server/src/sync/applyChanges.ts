@@ -7,6 +7,7 @@ import {
     parseEdit,
     parseWholeEdit,
     type SentChange,
+    standingId,
     withinLimits,
 } from '@kitchen/core';
 import type {Caller} from '../auth/sessions';
@@ -35,7 +36,7 @@ async function prefetch(rows: LoadedRows, userId: string, changes: SentChange[])
         rows.get('memberships', userId);
         for (const {table, payload} of changes) {
             if (isHomeTable(table) && typeof payload.id === 'string') {
-                rows.get(table, payload.id);
+                standingId(rows, table, payload.id);
             }
             if (typeof payload.catalogItemId === 'string') {
                 rows.get('catalogItems', payload.catalogItemId);

@@ -1,5 +1,5 @@
 import type {PhotoSize} from '@kitchen/core';
-import {callServer, selectIsOffline, selectRows, type Thunk} from '../../store';
+import {adoptOtherTabs, callServer, selectIsOffline, selectRows, type Thunk} from '../../store';
 import type {Unsubscribe} from '../device/types';
 import {Keeper} from '../Keeper';
 import {fetchedKey, isWanted, mayUpload, photoPrefix, recipeIdOf, waitingKey} from './keys';
@@ -133,7 +133,12 @@ export class PhotoKeeper extends Keeper {
     /** Resolves to false if a photo that could have gone up did not. */
     private async uploadAll(prefix: string, notify: (text: string) => void): Promise<boolean> {
         let isDone = true;
-        for (const key of await this.keysUnder(prefix)) {
+        const keys = await this.keysUnder(prefix);
+        if (keys.some(key => mayUpload(this.store.getState(), key))) {
+            // Another browser tab may know of an unshare that holds the photo back.
+            await this.store.dispatch(adoptOtherTabs());
+        }
+        for (const key of keys) {
             if (this.requestRound && !this.isOffline && mayUpload(this.store.getState(), key)) {
                 isDone = (await this.upload(key, notify)) && isDone;
             }

@@ -1,6 +1,8 @@
 import {z} from 'zod';
 import {
     changesAdopted,
+    dismissLostEdits,
+    editsLost,
     type KeptEdit,
     NO_USER_DATA,
     type QueuedChange,
@@ -57,15 +59,7 @@ export class Saver {
         return this.inTurn(async () => {
             this.saved = NO_USER_DATA;
             await this.guarded(async () => {
-                const keys = await this.storage.keys();
-                const [queue, lostEdits] = await Promise.all([
-                    this.readQueue(userId, keys),
-                    this.readAll(keys, lostPrefix(userId), lostSchema),
-                ]);
-                // In the order in which they were made, since a later one builds on an earlier one.
-                lostEdits.sort(
-                    (a, b) => (a.order ?? Date.parse(a.change.createdAt)) - (b.order ?? Date.parse(b.change.createdAt)),
-                );
+                const [queue, lostEdits] = await this.readUnsaved(userId);
                 this.saved = {...NO_USER_DATA, queue, lostEdits};
                 this.saved = {...this.saved, ...(await readCache(this.storage, userId))};
             });
@@ -88,17 +82,30 @@ export class Saver {
         });
     }
 
-    /** Takes on changes that another browser tab saved, in case it is closed before it can send them. */
+    /** Takes on what another browser tab has saved: changes that it may never send, and what it has lost or dealt with. */
     adoptOtherTabs(): Promise<void> {
         return this.inTurn(async () => {
             const {userId} = this.state.getState().data;
-            const stored = userId ? await this.readQueue(userId, await this.storage.keys()) : [];
+            const [queue, lostEdits] = userId ? await this.readUnsaved(userId) : [[], []];
             const {data} = this.state.getState();
-            const adopted = without(stored, [...this.saved.queue, ...data.queue]);
-            if (adopted.length > 0 && data.userId === userId) {
-                this.saved = {...this.saved, queue: [...this.saved.queue, ...adopted]};
-                this.state.dispatch(changesAdopted(adopted));
+            const {saved} = this;
+            if (!userId || data.userId !== userId) {
+                return;
             }
+            const adopted = without(queue, [...saved.queue, ...data.queue]);
+            const lost = without(lostEdits, [...saved.lostEdits, ...data.lostEdits]);
+            const answered = without(saved.lostEdits, lostEdits);
+            this.saved = {
+                ...saved,
+                queue: [...saved.queue, ...adopted],
+                lostEdits: [...without(saved.lostEdits, answered), ...lost],
+            };
+            const news = [
+                adopted.length > 0 && changesAdopted(adopted),
+                lost.length > 0 && editsLost(lost),
+                answered.length > 0 && dismissLostEdits(answered.map(({change: {id}}) => id)),
+            ];
+            news.forEach(action => action && this.state.dispatch(action));
         });
     }
 
@@ -145,6 +152,17 @@ export class Saver {
         if (entries.length > 0 || isCacheNew) {
             this.state.dispatch(statusChanged({storageFailed: false}));
         }
+    }
+
+    /** The queue and the lost edits, each in the order in which they were made. */
+    private async readUnsaved(userId: string): Promise<[QueuedChange[], KeptEdit[]]> {
+        const keys = await this.storage.keys();
+        const [queue, lostEdits] = await Promise.all([
+            this.readQueue(userId, keys),
+            this.readAll(keys, lostPrefix(userId), lostSchema),
+        ]);
+        const orderOf = (lost: KeptEdit): number => lost.order ?? Date.parse(lost.change.createdAt);
+        return [queue, lostEdits.sort((a, b) => orderOf(a) - orderOf(b))];
     }
 
     private async readQueue(userId: string, keys: string[]): Promise<QueuedChange[]> {

@@ -95,7 +95,7 @@ export class SyncLoop {
         this.isSending = queue.length > 0;
         try {
             const call = this.isSending
-                ? this.saver.save().then(() => send(api, {cursor, queue, revision}, this.pace))
+                ? this.saver.save().then(() => send(api, cursor, queue, this.pace))
                 : pull(api, isCopyOld ? undefined : cursor, wait);
             const exchange = await Promise.race([call, interrupted]);
             if (exchange && isSameUser()) {

@@ -1,13 +1,5 @@
-import {
-    actionsOf,
-    canTake,
-    type ChangeResult,
-    MAX_BATCH_CHANGES,
-    REVISION,
-    type SyncPage,
-    withOtherNames,
-} from '@kitchen/core';
-import {type QueuedChange, revisionOf} from '../../store/data';
+import {actionsOf, type ChangeResult, MAX_BATCH_CHANGES, REVISION, type SyncPage, withOtherNames} from '@kitchen/core';
+import type {QueuedChange} from '../../store/data';
 import {type Api, Unreachable} from '../Api';
 import type {Pace} from './Pace';
 
@@ -16,8 +8,6 @@ export interface Exchange {
     results: ChangeResult[];
     pages: SyncPage[];
 }
-
-const TOO_NEW = {status: 'refused', code: 'unsupported', reason: 'The server is too old for this change'} as const;
 
 /** The head of the queue: whole actions, made in one home, as many as fit. */
 function nextBatch(queue: readonly QueuedChange[], room: number): {actions: QueuedChange[][]; size: number} {
@@ -54,37 +44,29 @@ export async function pull(api: Api, cursor: string | undefined, wait: number): 
     return {sent: [], results: [], pages: await withLaterPages(api, await api.sync(cursor, wait))};
 }
 
-/**
- * Sends the next batch, and brings back every row changed up to and including it. What the server is too old for is
- * not sent. `revision` is one that the server is known to have reached.
- */
+/** Sends the next batch, and brings back every row changed up to and including it. */
 export async function send(
     api: Api,
-    {cursor, queue, revision}: {cursor?: string; queue: readonly QueuedChange[]; revision: number},
+    cursor: string | undefined,
+    queue: readonly QueuedChange[],
     pace: Pace,
 ): Promise<Exchange> {
     const {actions, size} = nextBatch(queue, pace.size);
-    const request = {homeId: queue[0]?.homeId ?? null, revision: REVISION};
-    const takenAt = (reached: number): QueuedChange[][] =>
-        actions.filter(action => action.every(({change}) => canTake(reached, change)));
-    const isInDoubt = takenAt(revision).length < actions.length;
-    const taken = isInDoubt ? takenAt(revisionOf(await api.sendChanges({...request, changes: []}))) : actions;
-    const changes = taken.flat().map(({change}) => change);
+    const sent = actions.flat();
+    const changes = sent.map(({change}) => change);
+    const request = {homeId: sent[0]?.homeId ?? null, changes, since: cursor, revision: REVISION};
     const started = Date.now();
-    const answer = await api.sendChanges({...request, changes, since: cursor}, pace.extraMsFor(size)).catch(error => {
+    const {results, sync} = await api.sendChanges(request, pace.extraMsFor(size)).catch(error => {
         pace.failed();
         throw error;
     });
-    if (!changes.every(({id}, index) => answer.results[index]?.id === id)) {
+    if (!changes.every(({id}, index) => results[index]?.id === id)) {
         throw new Unreachable();
     }
-    const answered = new Map(answer.results.map(result => [result.id, result]));
-    const sent = actions.flat();
     if (sent.length < queue.length) {
         pace.sent(size, Date.now() - started);
     } else {
         pace.rest();
     }
-    const results = sent.map(({change: {id}}) => answered.get(id) ?? {id, ...TOO_NEW});
-    return {sent, results, pages: await withLaterPages(api, answer.sync ?? (await api.sync(cursor, 0)))};
+    return {sent, results, pages: await withLaterPages(api, sync ?? (await api.sync(cursor, 0)))};
 }

@@ -99,7 +99,8 @@ function kindOf(setback: LostEdit): string {
 /** One message for all that did not go as shown. The names are in the rows from `before`. */
 export function describeSetbacks(setbacks: LostEdit[], before: Tables, after: Tables): string | undefined {
     const of = (kind: string): LostEdit[] => setbacks.filter(setback => kindOf(setback) === kind);
-    const nameOf = ({change, result}: LostEdit): string | undefined => subjectOf(change, before, result.row);
+    const nameOf = ({change, result}: LostEdit): string | undefined =>
+        subjectOf(change, before, result.row) ?? subjectOf(change, after);
     const titled = (title: string, kind: string): string[] =>
         of(kind).length > 0 ? [title, listInWords(of(kind).map(nameOf))] : [];
     const wanted = listInWords(of('still_wanted').map(setback => stillWanted(setback, after)));

@@ -57,8 +57,9 @@ export const formerLineSchema = z.object({
      * - `alias`: a line, entry, item or shop that the home turned out to have under another id.
      * - `deletedLine`, `deletedMeal`, `deletedShop`: a row that can be restored.
      * - `sameTick`: a tick of what an earlier tick had bought.
+     * - `corrected`: an item whose made-up name was a slip for another.
      */
-    kind: z.enum(['folded', 'alias', 'deletedLine', 'deletedMeal', 'deletedShop', 'sameTick']),
+    kind: z.enum(['folded', 'alias', 'deletedLine', 'deletedMeal', 'deletedShop', 'sameTick', 'corrected']),
     /** The row, or the tick, that stands for it. */
     foldedInto: idField.nullable(),
     /** What is kept of the row as it was. */

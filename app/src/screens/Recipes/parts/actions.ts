@@ -5,7 +5,7 @@ import {isStillVisible, STILL_VISIBLE} from './audience';
 
 type Scope = Pick<Services, 'store' | 'toast'>;
 
-function plannedMealIds(state: AppState, recipeId: string): string[] {
+export function plannedMealIds(state: AppState, recipeId: string): string[] {
     const asker = {userId: selectUserId(state) ?? '', now: new Date().toISOString(), today: selectToday(state)};
     return upcomingMealsOf(readerOf(selectRows(state)), recipeId, asker).map(({id}) => id);
 }

@@ -2,7 +2,7 @@ import type {Offer} from '@kitchen/core';
 import {photoKeeperOf} from '../../../services/photos';
 import {dismissLostEdits, selectOffers, selectRows} from '../../../store';
 import {choose, type Services} from '../../../utils/navigation';
-import {changeRecipe, deleteRecipe} from './actions';
+import {changeRecipe, deleteRecipe, plannedMealIds} from './actions';
 
 /** A photo that waited behind a failed unshare was picked as private. Resolves to whether its fate is settled. */
 async function askAboutPhoto(services: Services, recipeId: string): Promise<boolean> {
@@ -24,7 +24,7 @@ async function askAboutPhoto(services: Services, recipeId: string): Promise<bool
 
 /** Ends the offer of a lost unshare or delete. While its photo's fate is open it stays, which holds the photo back. */
 export async function settleWithdrawal(services: Services, {edit, changeIds}: Offer): Promise<void> {
-    if (edit.op === 'delete' || (await askAboutPhoto(services, edit.payload.id))) {
+    if (await askAboutPhoto(services, edit.payload.id)) {
         services.store.dispatch(dismissLostEdits(changeIds));
     }
 }
@@ -45,8 +45,12 @@ export function askAgainWhenRefused(services: Services): () => void {
     let isAsking = false;
 
     async function askNext(): Promise<void> {
-        const offer = selectOffers(store.getState()).find(
-            ({kind, result}) => kind === 'withdraw' && !asked.has(result.id) && result.code !== 'recipe_planned_today',
+        const state = store.getState();
+        // An unshare with no meal to ask about would only be sent again, and refused again.
+        const hasQuestion = ({edit}: Offer): boolean =>
+            edit.op === 'delete' || plannedMealIds(state, edit.payload.id).length > 0;
+        const offer = selectOffers(state).find(
+            each => each.kind === 'withdraw' && !asked.has(each.result.id) && hasQuestion(each),
         );
         if (offer && !isAsking) {
             isAsking = true;
