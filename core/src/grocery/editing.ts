@@ -48,7 +48,8 @@ export function readLineForm({quantity, ...texts}: LineForm): {fields?: LineFiel
 
 /** Whether saving would replace a value that someone else set after the editor showed `seen`. */
 export function overwritesUnseen<R extends object>(seen: R, row: R, fields: Partial<R>): boolean {
-    return !holds(row, pick(seen, Object.keys(fieldsThatDiffer(row, fields))));
+    const replaced = Object.keys(fields).filter(name => !holds(row, pick(fields, [name])));
+    return !holds(row, pick(seen, replaced));
 }
 
 /** With a `catalogItemId`, a rename. Nothing if the line already says so. */
