@@ -143,7 +143,7 @@ for (const gap of [60, 150, 280]) {
             await button(mum, 'Close').tap();
 
             await openTab(mum, 'Planner');
-            await doubleTap(mum.getByTestId('Dinner, Today').getByRole('button').first());
+            await doubleTap(button(mum, 'Add to Dinner, Today'));
             await expect(mum.getByRole('textbox', {name: 'Meal'})).toBeFocused();
         });
     });

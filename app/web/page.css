@@ -204,3 +204,39 @@ textarea[rows='1']::placeholder {
         11px/18px Inter-SemiBold,
         sans-serif;
 }
+
+@media (--wide) {
+    #root {
+        max-width: none;
+    }
+    #root,
+    .layer.tabs {
+        background: none;
+    }
+    .page {
+        max-width: var(--column);
+        margin: 0 auto;
+    }
+    .wide-page {
+        left: var(--rail);
+    }
+    .tab-bar {
+        position: absolute;
+        inset: 0 auto 0 0;
+        box-sizing: border-box;
+        width: var(--rail);
+        padding-top: env(safe-area-inset-top);
+        overflow-y: auto;
+        border-top: 0;
+        border-right: 1px solid var(--divider);
+        background: var(--background);
+    }
+    .tab-bar [role='tablist'] {
+        flex-direction: column;
+        gap: 12px;
+        padding: 8px;
+    }
+    .tab-bar .bar-button {
+        flex: none;
+    }
+}

@@ -10,14 +10,15 @@ export function mealSetup(server, {home, mum}) {
     }
     return {
         send,
-        async addRecipe(name: string, visibility = 'home', lines = []) {
+        async addRecipe(name: string, visibility = 'home', lines = [], fields = {}) {
             const id = newId();
             const ingredients = lines.map(line => ({id: newId(), ...line}));
-            await send({table: 'recipes', op: 'insert', payload: {id, name, visibility, ingredients}});
+            await send({table: 'recipes', op: 'insert', payload: {id, name, visibility, ingredients, ...fields}});
             return {recipeId: id};
         },
-        async plan(dish, slot = 'dinner', days = 0) {
-            const [result] = await send(planMealEdit(dish, {date: inDays(days), slot}, inDays(0)));
+        /** With negative `days`, as it was planned on that day. */
+        async plan(dish, slot = 'dinner', days = 0, servings = null) {
+            const [result] = await send(planMealEdit(dish, {date: inDays(days), slot}, inDays(Math.min(days, 0)), servings));
             return result;
         },
         rows: async () => (await server.call('GET', '/sync', mum.token)).rows,

@@ -88,4 +88,7 @@ export const sizes = {
     tabBar: 57,
     radius: 10,
     column: 640,
+    /** From this width the planner is a grid, and a browser's tabs are a rail at the side. */
+    wide: 900,
+    rail: 88,
 };

@@ -7,15 +7,15 @@ function variables(colors: Record<string, string>): string {
         .join(' ');
 }
 
-/** Gives the page's style sheet and the browser's own bars the app's colours. */
+/** Gives the page's style sheet and the browser's own bars the app's colours and sizes. */
 export function pageTheme(): Plugin {
     return {
         name: 'page-theme',
         enforce: 'pre',
         transform: {
             filter: {id: /page\.css/},
-            handler: css => `${css}
-                :root { --column: ${sizes.column}px; ${variables(palettes.light)} }
+            handler: css => `${css.replace('(--wide)', `(min-width: ${sizes.wide}px)`)}
+                :root { --column: ${sizes.column}px; --rail: ${sizes.rail}px; ${variables(palettes.light)} }
                 @media (prefers-color-scheme: dark) { :root { ${variables(palettes.dark)} } }`,
         },
         transformIndexHtml: () =>

@@ -50,7 +50,8 @@ function selectTab(stack: Stack, index: number, button: HTMLElement): void {
 }
 
 function moveWithArrows({key, currentTarget}: KeyboardEvent<HTMLElement>): void {
-    const neighbour = {ArrowLeft: currentTarget.previousSibling, ArrowRight: currentTarget.nextSibling}[key];
+    const {previousSibling: before, nextSibling: after} = currentTarget;
+    const neighbour = {ArrowLeft: before, ArrowUp: before, ArrowRight: after, ArrowDown: after}[key];
     if (neighbour instanceof HTMLElement) {
         neighbour.focus();
     }

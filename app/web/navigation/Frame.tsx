@@ -13,6 +13,9 @@ import {TabBar, TopBar} from './Bars';
 import {components, frontPage, getOverlays, getState, on, optionsOf, type Page, type Stack} from './model';
 import {whenQuiet} from './quiet';
 
+/** On a wide screen, every other page stays a centred column. */
+const WIDE_PAGES = ['Planner/List'];
+
 const subscribe = (listener: () => void): (() => void) => on('changed', listener).remove;
 const subscribeToOverlays = (listener: () => void): (() => void) => on('overlaid', listener).remove;
 
@@ -37,7 +40,7 @@ function PageView({page, hasBack}: {page: Page; hasBack: boolean}): ReactElement
     return (
         <div
             ref={layer}
-            className="layer"
+            className={WIDE_PAGES.includes(page.name) ? 'layer wide-page' : 'layer page'}
             tabIndex={-1}
             inert={!isInFront}
             onFocus={({target}) => (lastFocused.current = target.matches('input, textarea') ? null : target)}>
@@ -85,7 +88,7 @@ export function Frame(): ReactElement {
 
     return (
         <>
-            <div className="layer" inert={modals.length > 0}>
+            <div className="layer tabs" inert={modals.length > 0}>
                 <div className="fill">
                     {stacks.map((stack, index) => (
                         <StackView key={stack.id} stack={stack} isShown={index === currentTab} />

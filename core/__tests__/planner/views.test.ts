@@ -37,8 +37,8 @@ describe('the meal box', () => {
 
     test("offers the slot's frequent names, then recent ones, each once and eight at most", () => {
         const home = planningHome();
-        ['takeout', 'Takeout'].forEach(name => home.plan(name));
-        ['Toast', 'Toast', 'Toast'].forEach(name => home.plan(name, {date: TODAY, slot: 'breakfast'}));
+        ['takeout', 'Takeout'].forEach((name, day) => home.plan(name, {...DINNER, date: addDays(TODAY, day)}));
+        [0, 1, 2].forEach(day => home.plan('Toast', {date: addDays(TODAY, day), slot: 'breakfast'}));
         [...'ABCDEFG'].forEach((name, day) => home.plan(name, {...DINNER, date: addDays(TODAY, day + 1)}));
         expect(mealChoices(home.rows, 'dinner', '').names).toEqual(['Takeout', 'Toast', ...'GFEDCB']);
         expect(mealChoices(home.rows, 'breakfast', '').names[0]).toBe('Toast');

@@ -3,7 +3,7 @@ import {fold, wordsOf} from '../items/words';
 import type {Recipe, Slot} from '../model';
 import {recipeBook} from '../recipes';
 import type {PlanRows} from './days';
-import type {Dish} from './edits';
+import type {Dish} from './twins';
 
 const OFFERED_NAMES = 8;
 const FREQUENT_NAMES = 4;

@@ -3,9 +3,7 @@ import {newId} from '../helpers/ids';
 import {basisOf, type Edit, type Fields, type Payload, type Slot} from '../model';
 import {type Meal, mealsIn, type PlanRows} from './days';
 import {nextPosition} from './rules';
-
-/** What is eaten: a shared recipe, or just a name. */
-export type Dish = {recipeId: string} | {name: string};
+import type {Dish} from './twins';
 
 export interface MealPlace {
     date: Day;
@@ -46,9 +44,9 @@ export function placeOfMeal(rows: PlanRows, {id, date, slot}: Meal): Required<Me
     return {date, slot, index: mealsIn(rows, date, slot).findIndex(meal => meal.id === id)};
 }
 
-/** It gives no position, so the meal goes last even among meals that this phone has not seen yet. */
+/** It gives no position, so the meal goes last, and only once, even among meals that this phone has not seen yet. */
 export function planMealEdit(dish: Dish, {date, slot}: MealPlace, today: Day, servings?: number | null): Edit {
-    const payload = {id: newId(), date, slot, today, ...contentOf(dish), ...ownServings(servings)};
+    const payload = {id: newId(), date, slot, today, unlessPlanned: true, ...contentOf(dish), ...ownServings(servings)};
     return {table: 'plannedMeals', op: 'insert', payload};
 }
 
@@ -69,10 +67,6 @@ export function moveMealEdit(rows: PlanRows, meal: Meal, place: MealPlace, today
         payload: {...basisOf(meal), ...seatAt(rows, place, meal.id), today},
         seen: shownOf(meal),
     };
-}
-
-export function repeatMealEdits(meal: Meal, dates: readonly Day[], today: Day): Edit[] {
-    return dates.map(date => planMealEdit(dishOf(meal), {date, slot: meal.slot}, today, meal.servings));
 }
 
 export function removeMealEdit(meal: Meal): Edit {

@@ -1,7 +1,9 @@
 import type {Day} from '../helpers/dates';
-import type {LostWork, Payload, Remedy} from '../model';
+import {type LostWork, type Payload, readerOf, type Remedy, standingId, type Tables} from '../model';
 import {mealById, type PlanRows} from './days';
-import {type Dish, mealServingsEdits, moveMealEdit, planMealEdit, removeMealEdit, swapMealEdit} from './edits';
+import {mealServingsEdits, moveMealEdit, planMealEdit, removeMealEdit, swapMealEdit} from './edits';
+import {isPlannedAt} from './repeats';
+import type {Dish} from './twins';
 
 type Meant = Partial<Payload<'plannedMeals', 'insert'>> & {name?: string};
 
@@ -12,8 +14,8 @@ function dishMeant({recipes}: PlanRows, {placeholder, recipeId = '', name}: Mean
     return typed ? {name: typed} : recipe && {recipeId};
 }
 
-export function remedyForMeal(rows: PlanRows, {edit, mine}: LostWork, today: Day): Remedy | undefined {
-    const meal = mealById(rows, edit.payload.id);
+export function remedyForMeal(rows: Tables, {edit, mine}: LostWork, today: Day): Remedy | undefined {
+    const meal = mealById(rows, standingId(readerOf(rows), 'plannedMeals', edit.payload.id));
     const set = edit.payload as Meant;
     const dish = dishMeant(rows, mine as Meant);
     if (edit.op === 'delete') {
@@ -25,7 +27,10 @@ export function remedyForMeal(rows: PlanRows, {edit, mine}: LostWork, today: Day
     }
     const place = {date: date < today ? today : date, slot};
     if (!meal) {
-        return dish && {kind: 'addAgain', edits: [planMealEdit(dish, place, today, (mine as Meant).servings)]};
+        const isWanted = dish && !isPlannedAt(rows, dish, place);
+        return isWanted
+            ? {kind: 'addAgain', edits: [planMealEdit(dish, place, today, (mine as Meant).servings)]}
+            : undefined;
     }
     const isOtherDish = set.placeholder
         ? set.placeholder.name !== meal.recipe.name

@@ -8,6 +8,7 @@ import {
     FIRST_VERSION,
     homeOf,
     joinDeletion,
+    makeAlias,
     mustExist,
     type Payload,
     type PlannedMeal,
@@ -15,10 +16,12 @@ import {
     type Recipe,
     Refusal,
     type RowReader,
+    standingRow,
     unbury,
     type Verdict,
 } from '../model';
 import {blankRecipe, checkRecipeIdIsFree} from '../recipes';
+import {handOver, twinAmong} from './twins';
 
 export const PLANNER_DAYS = 10;
 export const MEALS_PER_SLOT = 5;
@@ -107,7 +110,7 @@ function seatMeal(draft: Draft, meal: PlannedMeal): void {
 export function insertMeal(context: ChangeContext, payload: Payload<'plannedMeals', 'insert'>): Verdict {
     const {draft, userId, now} = context;
     const {id, date, slot, today} = payload;
-    if (draft.get('plannedMeals', id)) {
+    if (standingRow(draft, 'plannedMeals', id)) {
         return;
     }
     const kept = unbury(context, 'plannedMeals', id);
@@ -117,7 +120,13 @@ export function insertMeal(context: ChangeContext, payload: Payload<'plannedMeal
     if (date !== kept.date) {
         checkWindow(date, today, now);
     }
-    const position = payload.position ?? nextPosition(slotMates(draft, payload));
+    const mates = slotMates(draft, payload);
+    const twin =
+        payload.unlessPlanned && twinAmong(draft, mates, payload.placeholder ?? {recipeId: payload.recipeId ?? ''});
+    if (twin) {
+        return makeAlias(context, 'plannedMeals', id, twin.id);
+    }
+    const position = payload.position ?? nextPosition(mates);
     const origin = {homeId: homeOf(context), addedBy: userId, ...FIRST_VERSION, ...kept};
     const servings = payload.servings ?? kept.servings ?? null;
     seatMeal(draft, {...origin, id, date, slot, position, servings, recipeId: recipeIdFor(context, payload)});
@@ -126,7 +135,7 @@ export function insertMeal(context: ChangeContext, payload: Payload<'plannedMeal
 export function updateMeal(context: ChangeContext, payload: Payload<'plannedMeals', 'update'>): Verdict {
     const {draft, now} = context;
     const {date, slot, position, servings, today, placeholder} = payload;
-    const meal = mustExist(draft.get('plannedMeals', payload.id));
+    const meal = mustExist(standingRow(draft, 'plannedMeals', payload.id));
     const dish = draft.get('recipes', meal.recipeId);
     const isNamedSo = dish?.isPlaceholder && dish.name === placeholder?.name;
     const recipeId = isNamedSo ? undefined : (placeholder?.id ?? payload.recipeId);
@@ -143,10 +152,19 @@ export function updateMeal(context: ChangeContext, payload: Payload<'plannedMeal
     });
 }
 
+/** Where several members planned one meal, each takes back only their own planning of it. */
 export function deleteMeal(context: ChangeContext, payload: Payload<'plannedMeals', 'delete'>): Verdict {
+    const {draft, undoes} = context;
+    const standing = standingRow(draft, 'plannedMeals', payload.id);
+    if (standing && standing.id !== payload.id) {
+        return draft.remove('formerLines', payload.id);
+    }
+    if (standing && undoes && handOver(context, standing)) {
+        return 'partly_undone';
+    }
     joinDeletion(context, 'plannedMeals', payload.id);
-    return deleteRow(context.draft.get('plannedMeals', payload.id), payload, meal => {
+    return deleteRow(standing, payload, meal => {
         bury(context, 'plannedMeals', meal);
-        removePlaceholderOf(context.draft, meal);
+        removePlaceholderOf(draft, meal);
     });
 }

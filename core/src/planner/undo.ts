@@ -2,6 +2,7 @@ import type {Day} from '../helpers/dates';
 import {basisOf, type Edit, FIRST_VERSION, type PendingChange, type PlannedMeal, type RowReader} from '../model';
 import {contentOf, dishOf, ownServings} from './edits';
 import {nextPosition, slotMates} from './rules';
+import {twinAmong} from './twins';
 
 type MealChange = Extract<PendingChange, {table: 'plannedMeals'}>;
 
@@ -32,7 +33,8 @@ export function undoOfMealChange(
     const seat = {...seatAsBefore(was, before, after), today: was.date < madeOn ? was.date : madeOn};
     const content = contentOf(dishOf({recipe}));
     if (!is) {
-        const restored = {id, ...seat, ...content, ...ownServings(was.servings)};
+        const unlessPlanned = !twinAmong(before, slotMates(before, was), dishOf({recipe}));
+        const restored = {id, unlessPlanned, ...seat, ...content, ...ownServings(was.servings)};
         return [{table, op: 'insert', payload: restored, seen: {name: recipe.name}}];
     }
     const isMoved = 'date' in payload || 'slot' in payload || 'position' in payload;

@@ -4,5 +4,6 @@ export * from './edits';
 export type {Food} from './ingredientItems';
 export * from './needs';
 export * from './pasting';
+export * from './picture';
 export * from './rules';
 export {scaleIngredient} from './scaling';

@@ -1,11 +1,14 @@
-import {type Day, type Meal, type MealPlace, planDay, type PlanDay} from '@kitchen/core';
-import {useState, type ReactElement} from 'react';
-import {useWindowDimensions, View, type LayoutChangeEvent} from 'react-native';
+import {type Day, type Meal, type MealPlace, planDay, type PlanDay, SLOTS} from '@kitchen/core';
+import type {ReactElement} from 'react';
+import {View} from 'react-native';
 import {shallowEqual} from 'react-redux';
-import {Icon, SectionHeader, Text, Touchable} from '../../components';
+import {SectionHeader, Text, Touchable} from '../../components';
 import {useAppSelector} from '../../store';
 import {makeStyles, sizes} from '../../styles';
-import {dropFor, type Drop, type Heights} from './dropping';
+import type {Held} from './Board';
+import type {Dragging} from './DragHandle';
+import {chipKey} from './dropping';
+import {GRID_COLUMNS, useIsGrid} from './fit';
 import {dayHeading, placeName, SLOT_NAMES} from './labels';
 import {MealCard} from './MealCard';
 import {selectPlanRows} from './selectors';
@@ -13,113 +16,98 @@ import {selectPlanRows} from './selectors';
 interface Props {
     date: Day;
     today: Day;
+    dragging: Dragging;
+    /** The dragged meal, if it comes from this day or would land on it. */
+    held?: Held;
     onAdd: (place: MealPlace) => void;
     onOpen: (meal: Meal) => void;
     onMenu: (meal: Meal) => void;
-    onMove: (meal: Meal, place: MealPlace) => void;
 }
-
-const LABEL_WIDTH = 68;
-const SLOT_PADDING = 3;
-// With less room than this for its text size, a slot's name goes above its meals.
-const SIDE_BY_SIDE_WIDTH = 350;
 
 const hasSameMeals = (a: PlanDay, b: PlanDay): boolean =>
     a.date === b.date && a.slots.every(({meals}, at) => shallowEqual(meals, b.slots[at]?.meals));
 
-export function DayPlan({date, today, onAdd, onOpen, onMenu, onMove}: Props): ReactElement {
+export function DayPlan({date, today, dragging, held, onAdd, onOpen, onMenu}: Props): ReactElement {
     const styles = useStyles();
+    const isGrid = useIsGrid();
     const day = useAppSelector(state => planDay(selectPlanRows(state), date), hasSameMeals);
-    const {width, fontScale} = useWindowDimensions();
-    const isStacked = width < SIDE_BY_SIDE_WIDTH * fontScale;
-    const margins = isStacked
-        ? {marginTop: sizes.target, marginHorizontal: sizes.gutter}
-        : {marginTop: SLOT_PADDING, marginLeft: sizes.gutter + LABEL_WIDTH * fontScale, marginRight: sizes.target};
-    const [heights] = useState<Heights>(() => new Map());
-    const [drag, setDrag] = useState<{meal: Meal; drop?: Drop}>();
-    const measure = (key: string) => (event: LayoutChangeEvent) => heights.set(key, event.nativeEvent.layout.height);
-
-    function follow(meal: Meal, distance: number): void {
-        const drop = dropFor(day, heights, margins.marginTop, meal.id, distance);
-        setDrag(last =>
-            last && last.drop?.slot === drop?.slot && last.drop?.index === drop?.index ? last : {meal, drop},
-        );
-    }
-
-    function release(meal: Meal, distance: number): void {
-        const drop = dropFor(day, heights, margins.marginTop, meal.id, distance);
-        setDrag(undefined);
-        if (drop) {
-            onMove(meal, drop);
-        }
-    }
+    const {board} = dragging;
+    const drop = held?.drop?.date === date ? held.drop : undefined;
 
     return (
-        <View testID={`day ${day.date}`} style={drag && styles.lifted}>
-            <SectionHeader {...dayHeading(day.date, today)} />
-            {day.slots.map(({slot, meals}) => {
-                const place = {date: day.date, slot};
-                const name = placeName(place, today);
-                const drop = drag?.drop?.slot === slot ? drag.drop : undefined;
-                const landsBefore = drop && meals.filter(({id}) => id !== drag?.meal.id)[drop.index];
-                return (
-                    <View
-                        key={slot}
-                        testID={name}
-                        onLayout={measure(slot)}
-                        style={[styles.slot, drop && styles.target, drag?.meal.slot === slot && styles.lifted]}>
-                        <Touchable
-                            aria-label={`Add to ${name}`}
-                            onPress={() => onAdd(place)}
-                            style={[styles.add, isStacked && styles.addAbove]}
-                            pressedStyle={styles.target}>
-                            <Text variant="detail">{SLOT_NAMES[slot]}</Text>
-                            <Icon name="plus" color="accent" size={22} />
-                        </Touchable>
-                        <View style={[styles.meals, margins]}>
+        <View ref={board.track(date)} collapsable={false} testID={`day ${date}`} style={isGrid && styles.cell}>
+            <SectionHeader {...dayHeading(date, today)} />
+            <View style={[styles.content, isGrid && styles.inCell]}>
+                {day.slots.map(({slot, meals}) => {
+                    const landsBefore = drop && meals.filter(({id}) => id !== held?.meal.id)[drop.index];
+                    const marker = drop?.slot === slot && <View style={styles.marker} />;
+                    return (
+                        <View key={slot} testID={placeName({date, slot}, today)}>
                             {meals.map(meal => (
-                                <View
-                                    key={meal.id}
-                                    onLayout={measure(meal.id)}
-                                    style={drag?.meal.id === meal.id && styles.held}>
-                                    {landsBefore === meal && <View style={[styles.marker, styles.above]} />}
-                                    <MealCard
-                                        meal={meal}
-                                        place={name}
-                                        onOpen={() => onOpen(meal)}
-                                        onMenu={() => onMenu(meal)}
-                                        onDrag={distance => follow(meal, distance)}
-                                        onDrop={distance => release(meal, distance)}
-                                    />
+                                <View key={meal.id}>
+                                    {landsBefore === meal && marker}
+                                    <View
+                                        ref={board.track(meal.id)}
+                                        collapsable={false}
+                                        style={[styles.meal, held?.meal.id === meal.id && styles.held]}>
+                                        <MealCard {...{meal, today, dragging, onOpen, onMenu}} />
+                                    </View>
                                 </View>
                             ))}
-                            {drop && !landsBefore && <View style={[styles.marker, styles.below]} />}
+                            {!landsBefore && marker}
                         </View>
-                    </View>
-                );
-            })}
+                    );
+                })}
+                <View style={styles.chips}>
+                    {SLOTS.map(slot => (
+                        <View
+                            key={slot}
+                            ref={board.track(chipKey(date, slot))}
+                            collapsable={false}
+                            style={[styles.seat, isGrid && styles.half]}>
+                            <Touchable
+                                aria-label={`Add to ${placeName({date, slot}, today)}`}
+                                onPress={() => onAdd({date, slot})}
+                                style={styles.target}>
+                                <View
+                                    style={[
+                                        styles.chip,
+                                        isGrid && styles.tight,
+                                        drop?.slot === slot && styles.aimedAt,
+                                    ]}>
+                                    <Text variant="detail" color={drop?.slot === slot ? 'accent' : 'muted'}>
+                                        {`+ ${SLOT_NAMES[slot]}`}
+                                    </Text>
+                                </View>
+                            </Touchable>
+                        </View>
+                    ))}
+                </View>
+            </View>
         </View>
     );
 }
 
 const useStyles = makeStyles(colors => ({
-    slot: {minHeight: sizes.row, borderBottomWidth: 1, borderBottomColor: colors.divider},
-    // The whole slot is its add button, and its meals lie on top.
-    add: {
-        position: 'absolute',
-        inset: 0,
-        flexDirection: 'row',
+    cell: {width: `${100 / GRID_COLUMNS}%`, borderRightWidth: 1, borderRightColor: colors.divider},
+    content: {paddingHorizontal: sizes.gutter, paddingVertical: 2},
+    inCell: {paddingHorizontal: sizes.gap},
+    meal: {marginTop: 6},
+    held: {opacity: 0.4},
+    // It lies in the gap above a card, and takes no room.
+    marker: {top: 2, height: 2, marginBottom: -2, borderRadius: 1, backgroundColor: colors.accent},
+    chips: {flexDirection: 'row', flexWrap: 'wrap', marginHorizontal: -2},
+    seat: {flexGrow: 1},
+    half: {minWidth: '40%'},
+    target: {minHeight: sizes.leastTarget, justifyContent: 'center', paddingHorizontal: 2, borderRadius: sizes.radius},
+    chip: {
         alignItems: 'center',
-        justifyContent: 'space-between',
-        paddingLeft: sizes.gutter,
-        paddingRight: 13,
+        paddingHorizontal: 5,
+        paddingVertical: 6,
+        borderWidth: 1,
+        borderColor: colors.divider,
+        borderRadius: sizes.target,
     },
-    addAbove: {height: sizes.row - 1},
-    meals: {marginBottom: SLOT_PADDING, pointerEvents: 'box-none'},
-    target: {backgroundColor: colors.section},
-    lifted: {zIndex: 1},
-    held: {zIndex: 1, opacity: 0.8},
-    marker: {position: 'absolute', left: 0, right: 0, height: 2, backgroundColor: colors.accent},
-    above: {top: -1},
-    below: {bottom: -1},
+    tight: {paddingHorizontal: 3},
+    aimedAt: {borderColor: colors.accent, backgroundColor: colors.accentTint},
 }));

@@ -1,4 +1,6 @@
 import {
+    dishOf,
+    isPlannedAt,
     mealsIn,
     MEALS_PER_SLOT,
     plannerDates,
@@ -25,6 +27,7 @@ interface DayOption {
     title: string;
     planned: string;
     isClosed: boolean;
+    hasIt: boolean;
 }
 
 /** One slot on each of the ten days. It is closed when it is full, or is where the meal is now. */
@@ -39,6 +42,7 @@ function useDayOptions(meal: Meal, slot: Slot): DayOption[] {
             title: `${dayName(date, today)}${isFull ? ' (full)' : ''}`,
             planned: meals.map(({recipe}) => recipe.name).join(', '),
             isClosed: isFull || meals.some(({id}) => id === meal.id),
+            hasIt: isPlannedAt(rows, dishOf(meal), {date, slot}),
         };
     });
 }
@@ -69,16 +73,17 @@ export function MoveSheet({meal, onChoose, onClose}: Props<MealPlace>): ReactEle
 
 export function RepeatSheet({meal, onChoose, onClose}: Props<Day[]>): ReactElement {
     const [ticked, setTicked] = useState<Day[]>([]);
-    const days = useDayOptions(meal, meal.slot);
+    const days = useDayOptions(meal, meal.slot).map(day => ({...day, isClosed: day.isClosed || day.hasIt}));
     const dates = days.filter(({date, isClosed}) => !isClosed && ticked.includes(date)).map(({date}) => date);
     return (
         <Sheet title={`Repeat ${meal.recipe.name} on`} onClose={onClose}>
             <Chips>
-                {days.map(({date, title, isClosed}) => (
+                {days.map(({date, title, isClosed, hasIt}) => (
                     <Chip
                         key={date}
                         aria-label={`Repeat on ${title}`}
                         title={title}
+                        icon={hasIt ? 'check' : undefined}
                         selected={dates.includes(date)}
                         disabled={isClosed}
                         onPress={() =>

@@ -1,29 +1,62 @@
-import {mealsIn, MEALS_PER_SLOT, placeOfMeal, plannerDates, type Meal, type MealPlace} from '@kitchen/core';
+import {type Day, type Meal, type MealPlace, mealsIn, MEALS_PER_SLOT, placeOfMeal, servingsOf} from '@kitchen/core';
+import pluralize from 'pluralize';
 import {useState, type ReactElement} from 'react';
-import {ScrollView, StyleSheet} from 'react-native';
 import {useStore} from 'react-redux';
-import {PullToRefresh, Screen} from '../../components';
-import {type AppState, selectHasHome, selectToday, useAppSelector} from '../../store';
-import {sizes} from '../../styles';
+import {Row, Screen} from '../../components';
+import {type AppState, selectHasHome, selectHome, selectToday, useAppSelector} from '../../store';
 import {useNavigation, useToast, useTopBar} from '../../utils/navigation';
 import {NeedsHome} from '../Account/NeedsHome';
 import {UnsavedStrip} from '../Unsaved/UnsavedStrip';
-import {DayPlan} from './DayPlan';
+import {Days} from './Days';
 import {MoveSheet, RepeatSheet} from './DaySheets';
 import {placeName} from './labels';
 import {chooseMealAction} from './menu';
-import {selectPlanRows} from './selectors';
+import {selectPlanRows, selectRepeatCount} from './selectors';
+import {MealServingsSheet, UsualServingsSheet} from './ServingsSheets';
 import {usePlannerActions} from './usePlannerActions';
 
+type OpenSheet = {kind: 'move' | 'repeat' | 'servings'; meal: Meal} | {kind: 'usual'};
+
+function RepeatLastWeek({onPress}: {onPress: () => void}): ReactElement | null {
+    const count = useAppSelector(selectRepeatCount);
+    const meals = pluralize('meal', count, true);
+    return count > 0 ? (
+        <Row icon="repeat" color="accent" title="Repeat last week" value={meals} onPress={onPress} />
+    ) : null;
+}
+
+function UsualServings({onPress}: {onPress: () => void}): ReactElement {
+    const usual = useAppSelector(state => selectHome(state)?.usualServings);
+    return (
+        <Row
+            icon="account-multiple-outline"
+            title="Usual servings"
+            value={String(usual ?? 'As written')}
+            onPress={onPress}
+        />
+    );
+}
+
 function Plan(): ReactElement {
-    const {move, repeat, remove} = usePlannerActions();
+    const {move, repeat, repeatLastWeek, setServings, setUsualServings, remove} = usePlannerActions();
     const toast = useToast();
     const {push, openModal} = useNavigation();
     const store = useStore<AppState>();
     const today = useAppSelector(selectToday);
-    const [sheet, setSheet] = useState<{kind: 'move' | 'repeat'; meal: Meal}>();
-    const closeSheet = (): void => setSheet(undefined);
+    const [sheet, setSheet] = useState<OpenSheet>();
     const swap = ({id, date, slot}: Meal): void => openModal('Planner/Pick', {date, slot, mealId: id});
+
+    /** A sheet closes, whether or not something was chosen in it. */
+    function closing<Choice>(act: (choice: Choice) => void): {onChoose: typeof act; onClose: () => void} {
+        const onClose = (): void => setSheet(undefined);
+        return {
+            onClose,
+            onChoose(choice) {
+                onClose();
+                act(choice);
+            },
+        };
+    }
 
     function add({date, slot}: MealPlace): void {
         if (mealsIn(selectPlanRows(store.getState()), date, slot).length < MEALS_PER_SLOT) {
@@ -37,7 +70,8 @@ function Plan(): ReactElement {
         if (meal.recipe.isPlaceholder) {
             swap(meal);
         } else {
-            push('Recipes/Detail', {recipeId: meal.recipeId});
+            const {servings} = servingsOf(meal, selectHome(store.getState()));
+            push('Recipes/Detail', {recipeId: meal.recipeId, servings: servings ?? undefined});
         }
     }
 
@@ -45,6 +79,7 @@ function Plan(): ReactElement {
         const rows = selectPlanRows(store.getState());
         const {date, slot, index} = placeOfMeal(rows, meal);
         const actions = {
+            servings: () => (meal.recipe.servings ? setSheet({kind: 'servings', meal}) : open(meal)),
             swap: () => swap(meal),
             turn: () => openModal('Recipes/Edit', {initialName: meal.recipe.name, mealId: meal.id}),
             repeat: () => setSheet({kind: 'repeat', meal}),
@@ -61,39 +96,27 @@ function Plan(): ReactElement {
 
     return (
         <>
-            <ScrollView refreshControl={<PullToRefresh />} contentContainerStyle={styles.days}>
-                {plannerDates(today).map(date => (
-                    <DayPlan
-                        key={date}
-                        date={date}
-                        today={today}
-                        onAdd={add}
-                        onOpen={open}
-                        onMenu={showMenu}
-                        onMove={move}
-                    />
-                ))}
-            </ScrollView>
+            <Days
+                header={<RepeatLastWeek onPress={repeatLastWeek} />}
+                footer={<UsualServings onPress={() => setSheet({kind: 'usual'})} />}
+                onAdd={add}
+                onOpen={open}
+                onMenu={showMenu}
+                onDrop={move}
+            />
             {sheet?.kind === 'move' && (
-                <MoveSheet
-                    meal={sheet.meal}
-                    onClose={closeSheet}
-                    onChoose={place => {
-                        closeSheet();
-                        move(sheet.meal, place);
-                    }}
-                />
+                <MoveSheet meal={sheet.meal} {...closing((place: MealPlace) => move(sheet.meal, place))} />
             )}
             {sheet?.kind === 'repeat' && (
-                <RepeatSheet
+                <RepeatSheet meal={sheet.meal} {...closing((dates: Day[]) => repeat(sheet.meal, dates))} />
+            )}
+            {sheet?.kind === 'servings' && (
+                <MealServingsSheet
                     meal={sheet.meal}
-                    onClose={closeSheet}
-                    onChoose={dates => {
-                        closeSheet();
-                        repeat(sheet.meal, dates);
-                    }}
+                    {...closing((count: number | null) => setServings(sheet.meal, count))}
                 />
             )}
+            {sheet?.kind === 'usual' && <UsualServingsSheet {...closing(setUsualServings)} />}
         </>
     );
 }
@@ -112,5 +135,3 @@ export function PlannerList(): ReactElement {
         </Screen>
     );
 }
-
-const styles = StyleSheet.create({days: {paddingBottom: sizes.toastRoom}});

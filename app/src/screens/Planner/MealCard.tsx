@@ -1,102 +1,99 @@
-import type {Meal} from '@kitchen/core';
+import {type Day, type Meal, pictureOfRecipe, servingsOf} from '@kitchen/core';
 import type {ReactElement} from 'react';
 import {View} from 'react-native';
-import {GestureDetector, usePanGesture} from 'react-native-gesture-handler';
-import Animated, {useAnimatedStyle, useSharedValue} from 'react-native-reanimated';
-import {scheduleOnRN} from 'react-native-worklets';
-import {Icon, IconButton, Text, Touchable} from '../../components';
-import {selectPendingIds, useAppSelector} from '../../store';
+import {shallowEqual} from 'react-redux';
+import {Icon, IconButton, Picture, Text, Touchable} from '../../components';
+import {selectHome, selectItemIndex, selectPendingIds, useAppSelector} from '../../store';
 import {makeStyles, sizes} from '../../styles';
+import {type Dragging, DragHandle} from './DragHandle';
+import {useIsCramped, useIsGrid} from './fit';
+import {placeName, SLOT_NAMES} from './labels';
+import {selectMealNews} from './news';
 
 interface Props {
     meal: Meal;
-    /** The slot and day in words, for screen readers. */
-    place: string;
-    onOpen: () => void;
-    onMenu: () => void;
-    /** These two get how far down the meal has been dragged. */
-    onDrag: (distance: number) => void;
-    onDrop: (distance: number) => void;
+    today: Day;
+    dragging: Dragging;
+    onOpen: (meal: Meal) => void;
+    onMenu: (meal: Meal) => void;
 }
 
-// Less than a scroll needs, so that a finger on the handle drags the meal and not the list.
-const DRAG_START = 2;
-const HANDLE_WIDTH = 32;
-const HANDLE_REACH = sizes.target - HANDLE_WIDTH;
-
-export function MealCard({meal, place, onOpen, onMenu, onDrag, onDrop}: Props): ReactElement {
+export function MealCard({meal, today, dragging, onOpen, onMenu}: Props): ReactElement {
     const styles = useStyles();
+    const [isGrid, isCramped] = [useIsGrid(), useIsCramped()];
     const {name, isPlaceholder} = meal.recipe;
     const isPending = useAppSelector(state => selectPendingIds(state).has(meal.id));
-    const offset = useSharedValue(0);
-    const following = useAnimatedStyle(() => {
-        'worklet';
-        return {transform: [{translateY: offset.get()}]};
-    });
-    const drag = usePanGesture({
-        minDistance: DRAG_START,
-        onUpdate: ({translationY}) => {
-            'worklet';
-            offset.set(translationY);
-            scheduleOnRN(onDrag, translationY);
-        },
-        onDeactivate: ({translationY, canceled}) => {
-            'worklet';
-            offset.set(0);
-            scheduleOnRN(onDrop, canceled ? 0 : translationY);
-        },
-    });
-    const kind = isPlaceholder ? 'placeholder' : 'recipe';
+    const servings = useAppSelector(state => servingsOf(meal, selectHome(state)).servings);
+    const emoji = useAppSelector(state => !isPlaceholder && pictureOfRecipe(meal.recipe, selectItemIndex(state)));
+    const news = useAppSelector(state => selectMealNews(state, meal), shallowEqual);
+    const place = placeName(meal, today);
+    const forHowMany = servings ? ` for ${servings}` : '';
+    const detailsId = `details-${meal.id}`;
+    const hint = {accessibilityHint: `${forHowMany} ${news?.text ?? ''}`.trim(), 'aria-describedby': detailsId};
+    const picture = emoji && <Picture emoji={emoji} />;
 
-    return (
-        <Animated.View style={[styles.row, following]}>
-            <View style={[styles.card, isPlaceholder ? styles.placeholder : styles.recipe]} />
-            <GestureDetector gesture={drag}>
-                <View aria-hidden collapsable={false} testID={`Drag ${name}`} style={styles.handle}>
-                    <Icon name="drag-vertical" size={20} />
-                </View>
-            </GestureDetector>
-            <Touchable
-                aria-label={`${name}, ${kind}, ${place}${isPending ? ', pending' : ''}`}
-                onPress={onOpen}
-                onLongPress={onMenu}
-                style={styles.body}>
-                <Text variant="row" numberOfLines={3} style={styles.name}>
+    const body = (
+        <Touchable
+            aria-label={`${name}, ${isPlaceholder ? 'placeholder' : 'recipe'}, ${place}${isPending ? ', pending' : ''}`}
+            {...hint}
+            onPress={() => onOpen(meal)}
+            onLongPress={() => onMenu(meal)}
+            style={[styles.body, isGrid && styles.close, isCramped ? styles.below : styles.beside]}>
+            {!isCramped && picture}
+            <View style={styles.beside}>
+                <Text variant="row" numberOfLines={3}>
                     {name}
                 </Text>
-                {isPending && <Icon name="clock-outline" size={16} />}
-                {!isPending && !isPlaceholder && <Icon name="book-open-variant-outline" size={16} color="accent" />}
-            </Touchable>
-            <IconButton icon="dots-vertical" color="muted" label={`Menu for ${name}, ${place}`} onPress={onMenu} />
-        </Animated.View>
+                <Text variant="detail" id={detailsId}>
+                    {SLOT_NAMES[meal.slot] + forHowMany}
+                    {news && ' · '}
+                    {news && (
+                        <Text variant="detail" color={news.color}>
+                            {news.text}
+                        </Text>
+                    )}
+                </Text>
+            </View>
+        </Touchable>
+    );
+    return (
+        <View style={[styles.card, isPlaceholder && styles.placeholder]}>
+            <View style={styles.row}>
+                <DragHandle meal={meal} dragging={dragging} />
+                {isCramped ? <View style={[styles.row, styles.beside]}>{picture}</View> : body}
+                <IconButton
+                    icon="dots-vertical"
+                    color="muted"
+                    label={`Menu for ${name}, ${place}`}
+                    onPress={() => onMenu(meal)}
+                    style={isGrid && styles.narrowMenu}
+                />
+            </View>
+            {isCramped && body}
+            {isPending && (
+                <View style={styles.pending}>
+                    <Icon name="clock-outline" size={12} />
+                </View>
+            )}
+        </View>
     );
 }
 
 const useStyles = makeStyles(colors => ({
-    row: {flexDirection: 'row', alignItems: 'center', marginLeft: -HANDLE_REACH},
-    card: {position: 'absolute', top: 2, bottom: 2, left: HANDLE_REACH, right: 0, borderRadius: sizes.radius},
-    recipe: {backgroundColor: colors.accentTint},
-    placeholder: {
+    card: {
         borderWidth: 1,
-        borderStyle: 'dashed',
-        borderColor: colors.outline,
-        backgroundColor: colors.background,
+        borderColor: colors.accentTint,
+        borderRadius: sizes.radius,
+        backgroundColor: colors.accentTint,
     },
-    handle: {
-        alignSelf: 'stretch',
-        alignItems: 'center',
-        justifyContent: 'center',
-        width: sizes.target,
-        paddingLeft: HANDLE_REACH,
-    },
-    body: {
-        flex: 1,
-        minWidth: 0,
-        flexDirection: 'row',
-        alignItems: 'center',
-        gap: 4,
-        minHeight: sizes.target,
-        paddingVertical: 8,
-    },
-    name: {flex: 1, minWidth: 0},
+    placeholder: {borderStyle: 'dashed', borderColor: colors.outline, backgroundColor: colors.background},
+    row: {flexDirection: 'row', alignItems: 'center'},
+    body: {flexDirection: 'row', alignItems: 'center', gap: sizes.gap, minHeight: sizes.target, paddingVertical: 5},
+    close: {gap: 4},
+    beside: {flex: 1, minWidth: 0},
+    below: {paddingHorizontal: 10, paddingTop: 0},
+    // The target reaches into the day's margin, which leaves the words more room.
+    narrowMenu: {width: sizes.leastTarget, marginRight: -sizes.gap, marginLeft: -4},
+    // In the corner, it comes and goes without moving a word.
+    pending: {position: 'absolute', top: 2, right: 4, pointerEvents: 'none'},
 }));

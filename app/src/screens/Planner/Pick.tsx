@@ -1,4 +1,6 @@
 import {
+    isDish,
+    isPlannedAt,
     mealById,
     mealChoices,
     planMealEdit,
@@ -18,8 +20,10 @@ import {selectToday, submit, useAppSelector} from '../../store';
 import {sizes} from '../../styles';
 import {confirm, useNavigation, useTopBar} from '../../utils/navigation';
 import {useScreenScope} from '../../utils/navigation/context';
+import {undoAction} from '../../utils/perform';
 import {placeName} from './labels';
 import {selectPlanRows} from './selectors';
+import {offerTakeOver} from './takeOver';
 
 interface Props {
     date: Day;
@@ -32,13 +36,14 @@ const SHOWN_RECIPES = 40;
 const SHOWN_UNSHARED = 3;
 
 export function MealPicker({date, slot, mealId}: Props): ReactElement {
-    const {store, toast} = useScreenScope();
+    const scope = useScreenScope();
+    const {store, toast} = scope;
     const {close} = useNavigation();
     const rows = useAppSelector(selectPlanRows);
     const today = useAppSelector(selectToday);
     const meal = mealById(rows, mealId ?? '');
     const [firstRecipeId] = useState(meal?.recipeId);
-    const isPicked = useRef(false);
+    const hasReturned = useRef(false);
     const [firstText] = useState(meal?.recipe.isPlaceholder ? meal.recipe.name : '');
     const [text, setText] = useState(firstText);
     const [problem, setProblem] = useState<string>();
@@ -47,29 +52,45 @@ export function MealPicker({date, slot, mealId}: Props): ReactElement {
     // Also by a placeholder's own name, which finds the recipe that it was turned into.
     const unshared = unsharedChoices(rows, text);
     const offersUnshared = text.trim() !== '' && unshared.length > 0;
-    useTopBar({title: placeName({date, slot}, today)});
+    const place = placeName({date, slot}, today);
+    useTopBar({title: place});
 
-    /** Works on the rows as they are now, since they may have changed while a question was open. */
-    function pick(dish: Dish, shareId = ''): void {
-        if (isPicked.current) {
-            return;
-        }
+    /** Works on the rows as they are now, since they may have changed while a question was open. True once it closes. */
+    function pick(dish: Dish, isPrivate = false): boolean {
         const now = selectPlanRows(store.getState());
         // A meal that was removed meanwhile is planned again.
         const swapped = mealById(now, mealId ?? '');
+        const recipe = 'recipeId' in dish ? now.recipes[dish.recipeId] : undefined;
+        const name = 'name' in dish ? dish.name : recipe?.name;
+        const isRespelling = 'name' in dish && isDish(swapped?.recipe, dish);
         if (swapped && swapped.recipeId !== firstRecipeId) {
             toast(CONFLICT_NOTICE);
-            close();
-            return;
+        } else if (!isRespelling && isPlannedAt(now, dish, swapped ?? {date, slot})) {
+            toast(`${name} is already planned for ${place}`);
+        } else {
+            const sharing = recipe && isPrivate ? [updateRecipeEdit(recipe, {visibility: 'home'})] : [];
+            const planning = swapped ? swapMealEdit(swapped, dish) : planMealEdit(dish, {date, slot}, today);
+            const submitted = store.dispatch(submit([...sharing, planning]));
+            setProblem(submitted.problem);
+            if (submitted.problem) {
+                return false;
+            }
+            const undo = undoAction(scope, submitted);
+            toast(swapped ? `${swapped.recipe.name} is now ${name}` : `${name} planned for ${place}`, ...undo);
+            if (recipe && (swapped || isPrivate)) {
+                offerTakeOver(scope, recipe.id, undefined, undo);
+            }
         }
-        const toShare = now.recipes[shareId];
-        const sharing = toShare ? [updateRecipeEdit(toShare, {visibility: 'home'})] : [];
-        const planning = swapped ? swapMealEdit(swapped, dish) : planMealEdit(dish, {date, slot}, today);
-        const refusal = store.dispatch(submit([...sharing, planning])).problem;
-        setProblem(refusal);
-        if (!refusal) {
-            isPicked.current = true;
+        close();
+        return true;
+    }
+
+    /** The box still has the keys while the screen slides away. */
+    function onReturn(): void {
+        if (firstText && text === firstText) {
             close();
+        } else if (!hasReturned.current) {
+            hasReturned.current = pick(typed);
         }
     }
 
@@ -81,7 +102,7 @@ export function MealPicker({date, slot, mealId}: Props): ReactElement {
             cancel: 'Keep private',
         });
         if (isAgreed) {
-            pick({recipeId: recipe.id}, recipe.id);
+            pick({recipeId: recipe.id}, true);
         }
     }
 
@@ -101,7 +122,7 @@ export function MealPicker({date, slot, mealId}: Props): ReactElement {
                     setText(next);
                     setProblem(undefined);
                 }}
-                onSubmitEditing={() => (firstText && text === firstText ? close() : pick(typed))}
+                onSubmitEditing={onReturn}
             />
             {problem && (
                 <View style={styles.problem}>

@@ -1,42 +1,56 @@
-import type {MealPlace, PlanDay} from '@kitchen/core';
+import {type Day, type Meal, type MealPlace, type PlanDay, type Slot, SLOTS} from '@kitchen/core';
 
-/** The height of each slot and each meal of one day, by slot name or meal id. */
-export type Heights = Map<string, number>;
+export interface Point {
+    x: number;
+    y: number;
+}
+
+export interface Box extends Point {
+    width: number;
+    height: number;
+}
+
+/** Where each day, meal and chip is drawn: by date, by meal id, and by `chipKey`. */
+export type Boxes = ReadonlyMap<string, Box>;
 
 export type Drop = Required<MealPlace>;
 
-/** How far past either end of its day a meal still lands in the nearest slot. */
-const OVERSHOOT = 32;
+/** A meal that is dragged straight up or down crosses the first chips without being aimed at them. */
+const STRAIGHT = 20;
+
+export const chipKey = (date: Day, slot: Slot): string => `${date} ${slot}`;
+
+function holds(box: Box | undefined, {x, y}: Point): boolean {
+    return box !== undefined && x >= box.x && x < box.x + box.width && y >= box.y && y < box.y + box.height;
+}
+
+/** Its own slot, unless it has been dragged past a meal of another. */
+function slotBetween(own: Slot, above: Meal | undefined, below: Meal | undefined): Slot {
+    if (above && SLOTS.indexOf(above.slot) > SLOTS.indexOf(own)) {
+        return above.slot;
+    }
+    return below && SLOTS.indexOf(below.slot) < SLOTS.indexOf(own) ? below.slot : own;
+}
 
 /**
- * Where a meal lands when dragged this far down. Undefined if it is there already, or has left its day.
- * `inset` is the space above a slot's first meal.
+ * Where a meal that was picked up at `from` lands at `to`. A chip gives it that slot, and another day keeps its slot.
+ * Undefined if it is there already, or is over no day.
  */
-export function dropFor(
-    {date, slots}: PlanDay,
-    heights: Heights,
-    inset: number,
-    mealId: string,
-    distance: number,
-): Drop | undefined {
-    const heightOf = (key: string): number => heights.get(key) ?? 0;
-    const middles = new Map<string, number>();
-    let top = 0;
-    const bands = slots.map(band => {
-        let mealTop = top + inset;
-        for (const {id} of band.meals) {
-            middles.set(id, mealTop + heightOf(id) / 2);
-            mealTop += heightOf(id);
-        }
-        top += heightOf(band.slot);
-        return {...band, bottom: top};
-    });
-    const middleOf = (id: string): number => middles.get(id) ?? 0;
-    const y = middleOf(mealId) + distance;
-    const band = bands.find(({bottom}) => Math.min(y, top) <= bottom);
-    if (!band || y < -OVERSHOOT || y > top + OVERSHOOT) {
+export function dropFor(days: readonly PlanDay[], boxes: Boxes, meal: Meal, from: Point, to: Point): Drop | undefined {
+    const day = days.find(({date}) => holds(boxes.get(date), to));
+    if (!day) {
         return undefined;
     }
-    const index = band.meals.filter(({id}) => id !== mealId && middleOf(id) < y).length;
-    return band.meals[index]?.id === mealId ? undefined : {date, slot: band.slot, index};
+    const {date, slots} = day;
+    const meals = slots.flatMap(each => each.meals);
+    const others = meals.filter(({id}) => id !== meal.id);
+    const above = others.filter(({id}) => {
+        const box = boxes.get(id);
+        return box && box.y + box.height / 2 < to.y;
+    });
+    const isAimed = Math.abs(to.x - from.x) > STRAIGHT;
+    const chip = SLOTS.find(each => isAimed && holds(boxes.get(chipKey(date, each)), to));
+    const slot = chip ?? (date === meal.date ? slotBetween(meal.slot, above.at(-1), others[above.length]) : meal.slot);
+    const index = above.filter(other => other.slot === slot).length;
+    return meals.filter(each => each.slot === slot)[index]?.id === meal.id ? undefined : {date, slot, index};
 }

@@ -1,4 +1,4 @@
-import {planDays, type PlanRows} from '@kitchen/core';
+import {mealsToRepeat, planDays, type PlanRows} from '@kitchen/core';
 import {createSelector, lruMemoize} from '@reduxjs/toolkit';
 import {selectRows, selectToday, type AppState} from '../../store';
 
@@ -10,3 +10,9 @@ export const selectPlanRows = createSelector(
 );
 
 export const selectPlanDays = createSelector([selectPlanRows, selectToday], planDays, {argsMemoize: lruMemoize});
+
+export const selectRepeatCount = createSelector(
+    [selectPlanRows, selectToday],
+    (rows, today) => mealsToRepeat(rows, today).length,
+    {argsMemoize: lruMemoize},
+);

@@ -4,22 +4,29 @@ import {
     type Meal,
     mealById,
     type MealPlace,
+    mealServingsEdits,
     moveMealEdit,
     isAdded,
     listingEdits,
     weekNeeds,
     type PlanRows,
     removeMealEdit,
+    repeatLastWeekEdits,
     repeatMealEdits,
+    usualServingsEdits,
 } from '@kitchen/core';
-import {selectItemIndex, selectRows, selectToday} from '../../store';
+import pluralize from 'pluralize';
+import {selectHome, selectItemIndex, selectRows, selectToday} from '../../store';
 import {useScreenScope} from '../../utils/navigation/context';
 import {performerOf} from '../../utils/perform';
-import {placeName} from './labels';
+import {placeName, usualServingsInWords} from './labels';
 
 interface PlannerActions {
     move: (meal: Meal, place: MealPlace) => void;
     repeat: (meal: Meal, dates: readonly Day[]) => void;
+    repeatLastWeek: () => void;
+    setServings: (meal: Meal, servings: number | null) => void;
+    setUsualServings: (servings: number | null) => void;
     remove: (meal: Meal) => void;
     addWeeksNeeds: () => void;
 }
@@ -47,6 +54,16 @@ export function usePlannerActions(): PlannerActions {
             change(shown, `planned on ${dates.length} more ${dates.length === 1 ? 'day' : 'days'}`, (meal, _, today) =>
                 repeatMealEdits(meal, dates, today),
             ),
+        repeatLastWeek() {
+            const edits = repeatLastWeekEdits(selectRows(store.getState()), selectToday(store.getState()));
+            performerOf(scope)(edits, `${pluralize('meal', edits.length, true)} planned as last week`);
+        },
+        setServings: (shown, servings) =>
+            change(shown, `is for ${servings ?? 'the usual number'}`, meal => mealServingsEdits(meal, servings)),
+        setUsualServings(servings) {
+            const home = selectHome(store.getState());
+            performerOf(scope)(home ? usualServingsEdits(home, servings) : [], usualServingsInWords(servings));
+        },
         remove: shown => change(shown, 'removed', meal => [removeMealEdit(meal)]),
         addWeeksNeeds() {
             const state = store.getState();

@@ -24,9 +24,9 @@ function useFitsTopBar(name: string): boolean {
     return name.length * TITLE_LETTER_WIDTH * fontScale <= Math.min(width, sizes.column) - BAR_BUTTONS_WIDTH;
 }
 
-function Scaled({recipe}: {recipe: Recipe}): ReactElement {
+function Scaled({recipe, first}: {recipe: Recipe; first?: number}): ReactElement {
     const {servings: written, ingredients} = recipe;
-    const [chosen, setChosen] = useState<number>();
+    const [chosen, setChosen] = useState(first);
     const servings = chosen ?? written ?? 1;
     const stepper = (
         <Stepper
@@ -64,7 +64,14 @@ function Passage({title, paragraphs}: {title: string; paragraphs: string[]}): Re
     );
 }
 
-function Page({recipe, isOwn, showsName}: {recipe: Recipe; isOwn: boolean; showsName: boolean}): ReactElement {
+interface PageProps {
+    recipe: Recipe;
+    servings?: number;
+    isOwn: boolean;
+    showsName: boolean;
+}
+
+function Page({recipe, servings, isOwn, showsName}: PageProps): ReactElement {
     const scope = useScreenScope();
     const keeper = usePhotoKeeper();
     const photo = usePhoto(recipe.id);
@@ -99,7 +106,7 @@ function Page({recipe, isOwn, showsName}: {recipe: Recipe; isOwn: boolean; shows
             ) : (
                 <Row icon="home-outline" title={owner} subtitle="Everyone at home can read and plan it" />
             )}
-            <Scaled key={recipe.servings} recipe={recipe} />
+            <Scaled key={recipe.servings} recipe={recipe} first={servings} />
             {recipe.steps && <Passage title="Steps" paragraphs={stepsOf(recipe.steps)} />}
             {recipe.notes && <Passage title="Notes" paragraphs={[recipe.notes]} />}
             {recipe.ingredients.length === 0 && !recipe.steps && !recipe.isPlaceholder && (
@@ -122,7 +129,8 @@ function Page({recipe, isOwn, showsName}: {recipe: Recipe; isOwn: boolean; shows
     );
 }
 
-export function RecipeDetail({recipeId}: {recipeId: string}): ReactElement {
+/** `servings` is how many the planned meal that opened it is for. */
+export function RecipeDetail({recipeId, servings}: {recipeId: string; servings?: number}): ReactElement {
     const {push, close} = useNavigation();
     const recipe = useAppSelector(state => selectRows(state).recipes[recipeId]);
     const isOwn = useAppSelector(state => recipe !== undefined && !recipe.isPlaceholder && isMine(state, recipe));
@@ -146,7 +154,7 @@ export function RecipeDetail({recipeId}: {recipeId: string}): ReactElement {
             <UnsavedStrip />
             <DraftStrips recipeId={recipeId} />
             {recipe ? (
-                <Page recipe={recipe} isOwn={isOwn} showsName={!isNameInBar} />
+                <Page recipe={recipe} servings={servings} isOwn={isOwn} showsName={!isNameInBar} />
             ) : (
                 <Form>
                     <EmptyCard

@@ -134,7 +134,11 @@ export const PAYLOAD_SCHEMAS = {
         delete: z.object({...basis, ...mealRemoval}),
     },
     plannedMeals: {
-        insert: mealFields.required({date: true, slot: true, today: true}).extend(id),
+        insert: mealFields.required({date: true, slot: true, today: true}).extend({
+            ...id,
+            /** If the slot has this dish already, this id stands for that meal and no row is made. */
+            unlessPlanned: z.boolean().optional(),
+        }),
         update: mealFields.extend(basis),
         delete: z.object(basis),
     },

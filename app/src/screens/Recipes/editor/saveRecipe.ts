@@ -2,6 +2,7 @@ import {changedFields, newId, newRecipeEdits, overwritesText, type Recipe, type 
 import {CONFLICT_NOTICE} from '../../../services/sync/notices';
 import {adoptOtherTabs, selectRows, submit} from '../../../store';
 import {confirm, type Services} from '../../../utils/navigation';
+import {offerTakeOver} from '../../Planner/takeOver';
 import {changeRecipe} from '../parts/actions';
 import type {Opening} from './opening';
 
@@ -10,11 +11,14 @@ function saveNew({store, toast}: Services, opening: Opening, fields: RecipeField
     const id = opening.recipe ? newId() : opening.recipeId;
     const meal = selectRows(store.getState()).plannedMeals[opening.meal?.id ?? ''];
     const wasSwapped = meal !== undefined && meal.recipeId !== opening.meal?.recipeId;
+    const formerName = selectRows(store.getState()).recipes[meal?.recipeId ?? '']?.name;
     const {problem} = store.dispatch(submit(newRecipeEdits(id, fields, wasSwapped ? undefined : meal)));
     if (problem || wasSwapped) {
         toast(problem ?? CONFLICT_NOTICE);
     } else if (meal && fields.visibility !== 'home') {
         toast('Saved as private, so the meal is still a placeholder. Tap it to share and plan the recipe.');
+    } else {
+        offerTakeOver({store, toast}, id, formerName);
     }
     return problem ? undefined : id;
 }

@@ -1,6 +1,7 @@
 import {deleteRecipeEdit, readerOf, type RecipeFields, upcomingMealsOf, updateRecipeEdit} from '@kitchen/core';
 import {type AppState, selectRows, selectToday, selectUserId, submit} from '../../../store';
 import {confirm, type Services} from '../../../utils/navigation';
+import {offerTakeOver} from '../../Planner/takeOver';
 import {isStillVisible, STILL_VISIBLE} from './audience';
 
 type Scope = Pick<Services, 'store' | 'toast'>;
@@ -38,6 +39,8 @@ async function submitFor(
     const {problem} = store.dispatch(submit([edit]));
     if (problem || (isWithdrawal && isStillVisible(store.getState(), recipeId))) {
         toast(problem ?? STILL_VISIBLE);
+    } else if (changes !== 'delete' && changes.visibility === 'home') {
+        offerTakeOver({store, toast}, recipeId);
     }
     return !problem;
 }
