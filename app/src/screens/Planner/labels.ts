@@ -11,7 +11,7 @@ const NEAR_DAYS = ['Today', 'Tomorrow'];
 
 export function dayHeading(date: Day, today: Day): {title: string; detail: string} {
     const near = NEAR_DAYS[daysBetween(today, date)];
-    return {title: near ?? writeDay(date, 'cccc'), detail: writeDay(date, near ? 'ccc d LLL' : 'd LLL')};
+    return {title: near ?? writeDay(date, 'cccc'), detail: writeDay(date, near ? 'ccc d' : 'd LLL')};
 }
 
 /** Ten days hold some weekdays twice, so a weekday always comes with its date. */
