@@ -50,6 +50,7 @@ export async function furnish(server) {
     );
     await asMum.plan(dish);
     await asMum.plan({name: NAMES.placeholder});
+    await asMum.plan({name: 'Picnic'}, 'lunch', -3);
     const soup = await asMum.addRecipe('Soup');
     const toast = await asMum.addRecipe('Toast');
     const stew = await asDad.addRecipe('Stew');

@@ -168,6 +168,14 @@ async function tourPlanner(page: Page, look: Look) {
     await peek('Overlay/Choose, meal', 'Turn into a recipe', menu);
     await peek('Planner/List, move sheet', /^Move .* to$/, menu, 'Move to…');
     await peek('Planner/List, repeat sheet', /^Repeat .* on$/, menu, 'Repeat on…');
+    await peek('Planner/List, servings sheet', 'Written for 4', `Menu for ${NAMES.recipe}`, 'Servings…');
+    await peek('Planner/List, usual servings sheet', 'no number of its own', 'Usual servings');
+    const phoneSize = page.viewportSize()!;
+    for (const width of [900, 1280]) {
+        await page.setViewportSize({width, height: 720});
+        await see(`Planner/List, ${width} wide`, 'Repeat last week');
+    }
+    await page.setViewportSize(phoneSize);
     await press('Add to Lunch, Today');
     await see('Planner/Pick', 'Home recipes');
     await type('Meal', NAMES.recipe.slice(0, 3));

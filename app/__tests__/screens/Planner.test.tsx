@@ -2,6 +2,7 @@ import {catalogItemIdOf, newId} from '@kitchen/core';
 import {inDays, mealSetup} from '../../../e2e/support/meals';
 import {dayName} from '../../src/screens/Planner/labels';
 import {withServer} from '../support/household';
+import {expectMeals, fromMenu, typeMeal} from '../support/planner';
 
 const {server, twoPhones} = withServer();
 
@@ -11,24 +12,6 @@ async function planners() {
     await dad.openTab('Planner');
     return {mum, dad, setup: mealSetup(server(), household)};
 }
-
-async function typeMeal(phone, opener, name) {
-    await phone.press(opener);
-    await phone.type('Meal', name);
-    await phone.findByDisplayValue(name);
-    phone.fireEvent(phone.getByLabelText('Meal'), 'submitEditing');
-}
-
-async function fromMenu(phone, name, choice) {
-    await phone.press(new RegExp(`^Menu for ${name}, \\w+, Today`));
-    await phone.press(choice);
-}
-
-const expectMeals = (phone, place, names) =>
-    phone.waitFor(() => {
-        const meals = phone.within(phone.getByTestId(place)).queryAllByLabelText(/, (placeholder|recipe), /);
-        expect(meals.map(meal => meal.props.accessibilityLabel.split(',')[0])).toEqual(names);
-    });
 
 test('a recipe that one member shared can be planned by another, and a private one is not offered', async () => {
     const {mum, dad, setup} = await planners();
