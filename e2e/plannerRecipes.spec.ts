@@ -1,5 +1,6 @@
+import {catalogItemIdOf, newId} from '@kitchen/core';
 import {expect, openTab, pause, test} from './support';
-import {mealSetup} from './support/meals';
+import {inDays, mealSetup} from './support/meals';
 import {button, expectMeals, fromMenu} from './support/planner';
 
 const shareSwitch = page => page.getByRole('switch', {name: /^Share with home/});
@@ -88,4 +89,35 @@ test('a meal planned offline with a recipe that was unshared meanwhile is refuse
     await dad.context().setOffline(false);
     await expect(dad.getByTestId('toast')).toHaveText(/Soup.*Only recipes shared with the home can be planned/);
     await expectMeals(dad, 'Dinner, Today', []);
+});
+
+test('the picker and the cards say what the kitchen can make, and follow a tick', async ({server, household, mum}) => {
+    const setup = mealSetup(server, household);
+    const [cod, leeks] = [catalogItemIdOf('Cod'), catalogItemIdOf('Leeks')];
+    await setup.send(
+        {
+            table: 'kitchenEntries',
+            op: 'insert',
+            payload: {id: newId(), catalogItemId: cod, boughtAt: inDays(0), expiresAt: inDays(1)},
+        },
+        {table: 'groceryItems', op: 'insert', payload: {id: newId(), catalogItemId: leeks}},
+    );
+    await setup.plan(await setup.addRecipe('Fish pie', 'home', [{name: 'cod'}]), 'dinner', 3);
+    await setup.addRecipe('Broth', 'home', [{name: 'leeks'}], {servings: 4});
+    await mealSetup(server, {...household, mum: household.dad}).addRecipe('Broth');
+    await openTab(mum, 'Planner');
+    await expect(button(mum, /^Fish pie, recipe/)).toHaveAccessibleDescription('Dinner · Cod expires tomorrow');
+
+    await button(mum, 'Add to Lunch, Today').tap();
+    await expect(button(mum, /^(Fish pie|Broth, .*)$/).first()).toHaveText(/Fish pieReady · uses cod, due tomorrow/);
+    await expect(button(mum, 'Broth, Shared by Dad')).toBeVisible();
+    await pause(mum);
+    await button(mum, 'Broth, Shared by you').tap();
+    await expect(button(mum, /^Broth, recipe/)).toHaveAccessibleDescription('Lunch for 4 · 1 to buy');
+
+    await openTab(mum, 'Grocery');
+    await mum.getByTestId('line:Leeks').tap();
+    await pause(mum);
+    await openTab(mum, 'Planner');
+    await expect(button(mum, /^Broth, recipe/)).toHaveAccessibleDescription('Lunch for 4 · Ready');
 });

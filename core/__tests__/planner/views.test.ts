@@ -1,7 +1,26 @@
 import {Settings} from 'luxon';
 import {afterEach, describe, expect, test} from 'vitest';
-import {addDays, localDay, mealChoices, planDays, plannerDates, SLOTS} from '../../src';
+import {
+    addDays,
+    BUNDLED_REFERENCE,
+    catalogItemIdOf,
+    createItemIndex,
+    localDay,
+    mealChoices,
+    newId,
+    pictureOfRecipe,
+    planDays,
+    plannerDates,
+    recipeChoices,
+    SLOTS,
+} from '../../src';
 import {DINNER, planningHome, TODAY} from './home';
+
+const indexOf = ({rows}) => createItemIndex(BUNDLED_REFERENCE, Object.values(rows.catalogItems));
+const offered = (home, text = '', date = TODAY) =>
+    recipeChoices({rows: home.rows, index: indexOf(home), home: home.rows.homes[home.id], date, today: TODAY}, text)
+        .shown;
+const madeOf = (...names) => ({ingredients: names.map(name => ({id: newId(), name, quantity: 4})), servings: 2});
 
 afterEach(() => void (Settings.defaultZone = 'system'));
 
@@ -49,7 +68,7 @@ describe('the meal box', () => {
         ['Crème brûlée', 'Apple pie'].forEach(name => home.addRecipe(name));
         home.addRecipe('Secret crème', {visibility: 'private'});
         home.plan('Crème fraîche dip');
-        const found = text => mealChoices(home.rows, 'dinner', text).recipes.map(({name}) => name);
+        const found = text => offered(home, text).map(({recipe}) => recipe.name);
         expect(found('')).toEqual(['Apple pie', 'Crème brûlée']);
         expect(found(' BRULEE creme')).toEqual(['Crème brûlée']);
         expect(mealChoices(home.rows, 'dinner', 'creme').names).toEqual(['Crème fraîche dip']);
@@ -63,4 +82,66 @@ describe('the meal box', () => {
         home.addRecipe('Apple pie');
         expect(typed('Apple pie')).toEqual({name: 'Apple pie'});
     });
+});
+
+describe('the recipes on offer', () => {
+    function stockedHome() {
+        const home = planningHome();
+        for (const [name, fields] of Object.entries({
+            Eggs: {amount: 6},
+            Spinach: {expiresAt: addDays(TODAY, 1)},
+            Rice: {},
+        })) {
+            const catalogItemId = catalogItemIdOf(name);
+            home.send({table: 'catalogItems', op: 'insert', payload: {id: catalogItemId, name}});
+            home.send({
+                table: 'kitchenEntries',
+                op: 'insert',
+                payload: {id: newId(), catalogItemId, boughtAt: TODAY, ...fields},
+            });
+        }
+        home.addRecipe('Beef stew', madeOf('beef'));
+        home.addRecipe('Green pie', madeOf('spinach', 'puff pastry'));
+        home.addRecipe('Omelette', madeOf('eggs'));
+        home.addRecipe('Pilaf', madeOf('rice', 'cumin'));
+        home.addRecipe('Wilted greens', madeOf('spinach'));
+        return home;
+    }
+    const names = choices => choices.map(({recipe}) => recipe.name);
+
+    test('start with what can be made and what saves food, even in a large book', () => {
+        const home = stockedHome();
+        Array.from({length: 60}, (_, count) => home.addRecipe(`Apple pie ${count}`, madeOf('apples')));
+        expect(names(offered(home)).slice(0, 5)).toEqual([
+            'Wilted greens',
+            'Omelette',
+            'Pilaf',
+            'Green pie',
+            'Apple pie 0',
+        ]);
+        expect(offered(home)[0]).toMatchObject({lacks: [], usesSoon: {name: 'Spinach', expiresAt: addDays(TODAY, 1)}});
+    });
+
+    test('count on no food that is gone by the day, or is too little for the usual servings', () => {
+        const home = stockedHome();
+        home.send({table: 'homes', op: 'update', payload: {id: home.id, version: 1, usualServings: 4}});
+        const later = offered(home, '', addDays(TODAY, 2));
+        expect(later.filter(({lacks, usesSoon}) => lacks.length === 0 || usesSoon)).toEqual([]);
+    });
+
+    test('start with the name that was typed, and know which share one', () => {
+        const home = stockedHome();
+        ['Greens', 'greens'].forEach(name => home.addRecipe(name));
+        expect(offered(home, 'greens').map(({hasNamesake}) => hasNamesake)).toEqual([true, true, false]);
+    });
+});
+
+test.each([
+    ['Lasagne', ['beef mince'], '🍝'],
+    ['Sunday special', ['onions', 'salmon'], '🐟'],
+    ['Gran’s favourite', ['salt', 'carrots'], '🥕'],
+])('%s is pictured by its main food', (name, foods, picture) => {
+    const home = planningHome();
+    const id = home.addRecipe(name, madeOf(...foods));
+    expect(pictureOfRecipe(home.rows.recipes[id], indexOf(home))).toBe(picture);
 });

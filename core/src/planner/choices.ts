@@ -1,12 +1,16 @@
+import {oncePer, remembering} from '../helpers/caching';
+import {groupBy} from '../helpers/grouping';
 import {nameKeyOf, tidyName} from '../items';
 import {fold, wordsOf} from '../items/words';
-import type {Recipe, Slot} from '../model';
+import type {Recipe, RowsById, Slot} from '../model';
 import {recipeBook} from '../recipes';
 import type {PlanRows} from './days';
+import {type Occasion, type RankedRecipe, rankRecipes, shortlist} from './ranking';
 import type {Dish} from './twins';
 
 const OFFERED_NAMES = 8;
 const FREQUENT_NAMES = 4;
+const OFFERED_RECIPES = 30;
 
 const STARTERS: Record<Slot, string[]> = {
     breakfast: ['Cereal', 'Toast', 'Eating out'],
@@ -18,9 +22,14 @@ const STARTERS: Record<Slot, string[]> = {
 export interface MealChoices {
     /** Placeholder names, the likeliest first. */
     names: string[];
-    recipes: Recipe[];
     /** What Return plans: the one shared recipe with exactly this name, or else the text itself. */
     typed: Dish;
+}
+
+export interface RecipeChoices {
+    shown: (RankedRecipe & {hasNamesake: boolean})[];
+    /** With those that are not shown. */
+    count: number;
 }
 
 interface Habit {
@@ -61,9 +70,32 @@ function usualNames(rows: PlanRows, slot: Slot): string[] {
     ];
 }
 
+const folded = remembering(fold);
+
 function holdingWordsOf(text: string): (name: string) => boolean {
     const words = wordsOf(text);
-    return name => words.every(word => fold(name).includes(word));
+    return name => words.every(word => folded(name).includes(word));
+}
+
+const sharedBook = oncePer((recipes: RowsById<'recipes'>) =>
+    recipeBook(recipes).filter(({visibility}) => visibility === 'home'),
+);
+const sharedByName = oncePer((recipes: RowsById<'recipes'>) =>
+    groupBy(sharedBook(recipes), ({name}) => nameKeyOf(name)),
+);
+const likeliestFirst = oncePer((occasion: Occasion) => shortlist(occasion, sharedBook(occasion.rows.recipes)));
+
+/** The shared recipes whose names hold every typed word: those of exactly that name, then what suits the kitchen. */
+export function recipeChoices(occasion: Occasion, text: string): RecipeChoices {
+    const named = (name: string): Recipe[] => sharedByName(occasion.rows.recipes).get(nameKeyOf(name)) ?? [];
+    const matches = holdingWordsOf(text);
+    const exact = text === '' ? [] : named(text);
+    const others = likeliestFirst(occasion).filter(recipe => matches(recipe.name) && !exact.includes(recipe));
+    const shown = [exact, others.slice(0, OFFERED_RECIPES)].flatMap(recipes => rankRecipes(occasion, recipes));
+    return {
+        shown: shown.map(each => ({...each, hasNamesake: named(each.recipe.name).length > 1})),
+        count: exact.length + others.length,
+    };
 }
 
 /** The user's own recipes of that name which cannot be planned until they are shared. */
@@ -72,17 +104,15 @@ export function unsharedChoices(rows: PlanRows, text: string): Recipe[] {
     return recipeBook(rows.recipes).filter(({visibility, name}) => visibility === 'private' && matches(name));
 }
 
-/** What the meal box offers for a slot, narrowed to names that hold every typed word. */
+/** The names that the meal box offers for a slot, narrowed to those that hold every typed word. */
 export function mealChoices(rows: PlanRows, slot: Slot, text: string): MealChoices {
     const key = nameKeyOf(text);
     const matches = holdingWordsOf(text);
-    const recipes = recipeBook(rows.recipes).filter(({visibility, name}) => visibility === 'home' && matches(name));
-    const [namesake, secondNamesake] = recipes.filter(({name}) => nameKeyOf(name) === key);
+    const [namesake, secondNamesake] = sharedByName(rows.recipes).get(key) ?? [];
     return {
         names: usualNames(rows, slot)
             .filter(name => matches(name) && nameKeyOf(name) !== key)
             .slice(0, OFFERED_NAMES),
-        recipes,
         typed: namesake && !secondNamesake ? {recipeId: namesake.id} : {name: tidyName(text)},
     };
 }

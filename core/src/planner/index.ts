@@ -2,6 +2,7 @@ export * from './choices';
 export * from './days';
 export * from './edits';
 export * from './needs';
+export {type Occasion, type RankedRecipe, readAhead} from './ranking';
 export * from './remedies';
 export * from './repeats';
 export * from './rules';

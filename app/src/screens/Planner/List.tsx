@@ -14,6 +14,7 @@ import {chooseMealAction} from './menu';
 import {selectPlanRows, selectRepeatCount} from './selectors';
 import {MealServingsSheet, UsualServingsSheet} from './ServingsSheets';
 import {usePlannerActions} from './usePlannerActions';
+import {useReadAhead} from './useReadAhead';
 
 type OpenSheet = {kind: 'move' | 'repeat' | 'servings'; meal: Meal} | {kind: 'usual'};
 
@@ -39,6 +40,7 @@ function UsualServings({onPress}: {onPress: () => void}): ReactElement {
 
 function Plan(): ReactElement {
     const {move, repeat, repeatLastWeek, setServings, setUsualServings, remove} = usePlannerActions();
+    useReadAhead();
     const toast = useToast();
     const {push, openModal} = useNavigation();
     const store = useStore<AppState>();

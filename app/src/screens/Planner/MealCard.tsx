@@ -1,14 +1,14 @@
 import {type Day, type Meal, pictureOfRecipe, servingsOf} from '@kitchen/core';
 import type {ReactElement} from 'react';
 import {View} from 'react-native';
-import {shallowEqual} from 'react-redux';
 import {Icon, IconButton, Picture, Text, Touchable} from '../../components';
 import {selectHome, selectItemIndex, selectPendingIds, useAppSelector} from '../../store';
 import {makeStyles, sizes} from '../../styles';
+import {describedBy} from './described';
 import {type Dragging, DragHandle} from './DragHandle';
 import {useIsCramped, useIsGrid} from './fit';
 import {placeName, SLOT_NAMES} from './labels';
-import {selectMealNews} from './news';
+import {useMealNews} from './news';
 
 interface Props {
     meal: Meal;
@@ -25,17 +25,16 @@ export function MealCard({meal, today, dragging, onOpen, onMenu}: Props): ReactE
     const isPending = useAppSelector(state => selectPendingIds(state).has(meal.id));
     const servings = useAppSelector(state => servingsOf(meal, selectHome(state)).servings);
     const emoji = useAppSelector(state => !isPlaceholder && pictureOfRecipe(meal.recipe, selectItemIndex(state)));
-    const news = useAppSelector(state => selectMealNews(state, meal), shallowEqual);
+    const news = useMealNews(meal.id);
     const place = placeName(meal, today);
     const forHowMany = servings ? ` for ${servings}` : '';
     const detailsId = `details-${meal.id}`;
-    const hint = {accessibilityHint: `${forHowMany} ${news?.text ?? ''}`.trim(), 'aria-describedby': detailsId};
     const picture = emoji && <Picture emoji={emoji} />;
 
     const body = (
         <Touchable
             aria-label={`${name}, ${isPlaceholder ? 'placeholder' : 'recipe'}, ${place}${isPending ? ', pending' : ''}`}
-            {...hint}
+            {...describedBy(detailsId, `${forHowMany} ${news?.text ?? ''}`.trim())}
             onPress={() => onOpen(meal)}
             onLongPress={() => onMenu(meal)}
             style={[styles.body, isGrid && styles.close, isCramped ? styles.below : styles.beside]}>

@@ -22,6 +22,7 @@ import {confirm, useNavigation, useTopBar} from '../../utils/navigation';
 import {useScreenScope} from '../../utils/navigation/context';
 import {undoAction} from '../../utils/perform';
 import {placeName} from './labels';
+import {RecipeChoices} from './RecipeChoices';
 import {selectPlanRows} from './selectors';
 import {offerTakeOver} from './takeOver';
 
@@ -32,7 +33,6 @@ interface Props {
     mealId?: string;
 }
 
-const SHOWN_RECIPES = 40;
 const SHOWN_UNSHARED = 3;
 
 export function MealPicker({date, slot, mealId}: Props): ReactElement {
@@ -48,7 +48,7 @@ export function MealPicker({date, slot, mealId}: Props): ReactElement {
     const [text, setText] = useState(firstText);
     const [problem, setProblem] = useState<string>();
     const search = text === firstText ? '' : text.trim();
-    const {names, recipes, typed} = mealChoices(rows, slot, search);
+    const {names, typed} = mealChoices(rows, slot, search);
     // Also by a placeholder's own name, which finds the recipe that it was turned into.
     const unshared = unsharedChoices(rows, text);
     const offersUnshared = text.trim() !== '' && unshared.length > 0;
@@ -161,30 +161,14 @@ export function MealPicker({date, slot, mealId}: Props): ReactElement {
                                 onPress={() => void shareAndPick(recipe)}
                             />
                         ))}
-                {(recipes.length > 0 || search === '') && (
-                    <SectionHeader title="Home recipes" detail={recipes.length} />
-                )}
-                {recipes.slice(0, SHOWN_RECIPES).map(recipe => (
-                    <Row
-                        key={recipe.id}
-                        icon="book-open-variant-outline"
-                        title={recipe.name}
-                        onPress={() => pick({recipeId: recipe.id})}
-                    />
-                ))}
-                <Fields>
-                    {recipes.length > SHOWN_RECIPES && (
-                        <Text color="muted">Type to find the other {recipes.length - SHOWN_RECIPES}.</Text>
-                    )}
-                    {recipes.length === 0 && search === '' && (
-                        <Text color="muted">Share a recipe with your home, and you can plan it here.</Text>
-                    )}
-                    {!offersUnshared && unshared.length > 0 && (
+                <RecipeChoices date={date} text={search} onPick={({id}) => pick({recipeId: id})} />
+                {!offersUnshared && unshared.length > 0 && (
+                    <Fields>
                         <Text color="muted">
                             Your private recipes are not listed. Type the name of one to share and plan it.
                         </Text>
-                    )}
-                </Fields>
+                    </Fields>
+                )}
             </Form>
         </Screen>
     );
