@@ -33,8 +33,9 @@ function isDueSoon({date, today}: Occasion): (entry: KitchenEntry) => boolean {
 }
 
 /** Reads these recipes' ingredients ahead of time, which is the slow part of a first ranking. */
-export function readAhead(recipes: readonly Recipe[], index: ItemIndex): void {
-    recipes.forEach(({ingredients}) => ingredients.forEach(line => foodsOf(index, line)));
+export function readAhead(rows: Tables, index: ItemIndex, recipes: readonly Recipe[]): void {
+    const stockOf = stockFinder(rows, index);
+    recipes.forEach(({ingredients}) => ingredients.forEach(line => foodsOf(index, line).forEach(stockOf)));
 }
 
 /** A whole book in rough order, by which foods the kitchen has. Amounts are left to `rankRecipes`. */

@@ -41,7 +41,11 @@ function RecipeChoice(props: RankedRecipe & {hasNamesake: boolean; onPick: OnPic
 /** The home's recipes for a day, those that suit the kitchen first. */
 export function RecipeChoices({date, text, onPick}: {date: Day; text: string; onPick: OnPick}): ReactElement | null {
     const occasion = useAppSelector(state => selectOccasion(state, date));
-    const search = useDeferredValue(text);
+    // The box is drawn, and takes each letter, before the recipes are ranked.
+    const search = useDeferredValue<string | null>(text, null);
+    if (search === null) {
+        return null;
+    }
     const {shown, count} = recipeChoices(occasion, search);
     const remark =
         count === 0
