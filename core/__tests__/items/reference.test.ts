@@ -1,11 +1,13 @@
 import {describe, expect, it} from 'vitest';
 
 import {catalogItemIdOf, isReferenceName, nameKeyOf, referenceItemById, tidyName} from '../../src/items';
+import {generalsOf} from '../../src/items/foods/kinds';
 import {wordsOf} from '../../src/items/words';
 import {BUNDLED_REFERENCE, referenceSchema} from '../../src/reference';
 import foodWords from '../../src/reference/clues/food-words.json';
 import brands from '../../src/reference/clues/non-food-brands.json';
 import keywords from '../../src/reference/clues/non-food-keywords.json';
+import facts from '../../src/reference/kinds.json';
 import {homeWith} from './homes';
 
 const {items} = BUNDLED_REFERENCE;
@@ -60,5 +62,27 @@ describe('the keyword and brand lists', () => {
 
     it('are written as names are read: up to four plain, lower-case words', () => {
         expect(phrases.filter(phrase => wordsOf(phrase).slice(0, 4).join(' ') !== phrase)).toEqual([]);
+    });
+});
+
+describe('the kinds of food', () => {
+    const {staples, boughtAs, ...tables} = facts;
+    const listsOf = (table: object): string[] => Object.values(table).flatMap(list => list.split(', '));
+
+    it('name only foods of the reference, by their first names', () => {
+        const foods = new Set(items.filter(({isFood}) => isFood).map(({name}) => name));
+        const named = Object.values(tables).flatMap(table => [...Object.keys(table), ...listsOf(table)]);
+        expect([...named, ...Object.keys(boughtAs), ...staples.split(', ')].filter(name => !foods.has(name))).toEqual(
+            [],
+        );
+    });
+
+    it('put a food among one set of alikes at most, and buy it as one thing', () => {
+        expect(repeated([...Object.keys(facts.alike), ...listsOf(facts.alike)])).toEqual([]);
+        expect(repeated(listsOf(boughtAs))).toEqual([]);
+    });
+
+    it('make no food a kind of itself', () => {
+        expect(items.filter(({name}) => generalsOf(name).includes(name))).toEqual([]);
     });
 });

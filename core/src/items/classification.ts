@@ -1,5 +1,7 @@
-import type {ReferenceData, ReferenceItem} from '../reference';
+import {type Aisle, FOOD_AISLES, type ReferenceData, type ReferenceItem} from '../reference';
+import ingredientWords from '../reference/ingredient-words.json';
 import {type Clue, type ClueKind, cluesIn} from './clues';
+import {wordsOf} from './words';
 
 /** Above zero speaks against food. */
 const WEIGHTS: Record<ClueKind, number> = {
@@ -19,6 +21,8 @@ const MOST_FOR_FOOD = -4;
 /** Doses and watts. */
 const NON_FOOD_MEASURE = /\d ?(?:mg|mcg|µg|iu)\b|\dw\b(?!\/)/i;
 const MEASURE_WEIGHT = 5;
+/** Words that end a name and place it, though they are no items: banana extract is not among the fruit. */
+const LAST_WORDS: Partial<Record<Aisle, string>> = ingredientWords.lastWords;
 
 /** Shelf names often end in a scent or flavour, as in "vitamins, mixed berry", so those come last as head nouns. */
 function headWeight(clues: Clue[]): number {
@@ -66,5 +70,8 @@ export function guessAisle(reference: ReferenceData, name: string): ReferenceIte
     if (isFood && /^(?:canned|tinned) /i.test(name)) {
         return 'canned';
     }
-    return headItem(clues, isFood)?.aisle;
+    const last = wordsOf(name).at(-1) ?? '';
+    const isBare = isFood && !clues[0]?.item?.name.toLowerCase().endsWith(last);
+    const byForm = FOOD_AISLES.find(aisle => isBare && LAST_WORDS[aisle]?.split(' ').includes(last));
+    return byForm ?? headItem(clues, isFood)?.aisle;
 }

@@ -1,12 +1,13 @@
 import {type Aisle, aisleWithin, type ReferenceData} from '../reference';
 import {lazy, oncePer, remembering} from '../helpers/caching';
 import {guessAisle, looksLikeFood} from './classification';
+import {createKindFinder} from './foods/covering';
+import {readIngredient} from './foods/ingredient';
 import {aisleKeepingDays} from './keeping';
 import {createMatcher, type ItemChoice, type KnownItem, type Matcher} from './matcher';
 import {catalogItemIdOf, nameKeyOf, tidyName, withCapital} from './names';
 import {createPasteMemory} from './pasting';
 import {createPictureFinder, type PictureFinder} from './pictures';
-import {plainerNames, startsWithGrade} from './preparation';
 import {findSpelling} from './spellings';
 import {createSuggester, type Suggester} from './suggestions';
 
@@ -18,9 +19,10 @@ export interface ItemIndex {
     resolve(text: string): ItemChoice;
     /** A `resolve` for the lines of one paste, which also knows the items that its earlier lines created. */
     pasteResolver(): (text: string) => ItemChoice;
-    /** As `match`, tried again without preparation words. */
+    /** As `match`, for the food that an ingredient's name asks for. */
     matchIngredient: Matcher;
-    resolveIngredient(text: string): ItemChoice;
+    /** The home's items that count as this kind of food. */
+    idsOfKind(kind: string): readonly string[];
     /** The reference's, or else a guess from the name's words. Nothing for a name that gives no clue. */
     aisleOf(name: string): Aisle | undefined;
     /** One emoji: the item's own, or else that of the aisle where the home has it. */
@@ -60,17 +62,10 @@ export function createItemIndex(reference: ReferenceData, catalog: readonly Know
 
     const resolve = (text: string): ItemChoice => match(text) ?? newItem(text);
 
-    function matchIngredient(text: string): ItemChoice | undefined {
-        let graded: ItemChoice | undefined;
-        for (const name of plainerNames(text)) {
-            const choice = match(name);
-            // The reference sells large eggs, but the home's eggs will do unless it keeps the two apart itself.
-            if (choice && (!startsWithGrade(name) || catalog.some(row => row.id === choice.id))) {
-                return choice;
-            }
-            graded ??= choice;
-        }
-        return graded;
+    function matchIngredient(name: string): ItemChoice | undefined {
+        const [food] = readIngredient({name})[0] ?? [];
+        const item = food && match(food.name);
+        return item?.isFood ? item : match(name);
     }
 
     return {
@@ -82,7 +77,7 @@ export function createItemIndex(reference: ReferenceData, catalog: readonly Know
             return text => firstOfKind(resolve(text));
         },
         matchIngredient,
-        resolveIngredient: text => matchIngredient(text) ?? newItem(plainerNames(text).at(-1) ?? text),
+        idsOfKind: createKindFinder(catalog),
         ...facts,
         pictureOf(name, placing) {
             const row = movedRows().get(name);

@@ -1,5 +1,5 @@
 import type {ReferenceData, ReferenceItem} from '../reference';
-import {oncePer} from '../helpers/caching';
+import {oncePer, remembering} from '../helpers/caching';
 import {nameKeyOf} from './names';
 import {numberForms} from './plurals';
 
@@ -66,8 +66,7 @@ export function findSpelling(reference: ReferenceData, key: string): Spelling | 
 
 const everyKeyOf = oncePer((item: ReferenceItem) => namesOf(item).flatMap(name => numberForms(nameKeyOf(name))));
 
-/** The key, then the others for the same thing. A plural can be another: pepper is a spice, and peppers are not. */
-export function keysOfSameThing(reference: ReferenceData, key: string): readonly string[] {
+function findKeys(reference: ReferenceData, key: string): readonly string[] {
     const spelling = findSpelling(reference, key);
     const keys = spelling
         ? [...numberForms(key), ...everyKeyOf(spelling.item)].filter(
@@ -76,3 +75,8 @@ export function keysOfSameThing(reference: ReferenceData, key: string): readonly
         : numberForms(key);
     return [...keys, ...keys.flatMap(withEachApostrophe)];
 }
+
+const knownKeys = oncePer((reference: ReferenceData) => remembering(key => [...new Set(findKeys(reference, key))]));
+
+/** The key, then the others for the same thing. A plural can be another: pepper is a spice, and peppers are not. */
+export const keysOfSameThing = (reference: ReferenceData, key: string): readonly string[] => knownKeys(reference)(key);

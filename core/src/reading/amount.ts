@@ -109,6 +109,10 @@ function takeSize(text: string): {note: string; rest: string; needsUnit: boolean
 
 /** Takes in what follows a measure: "1 lb 4 oz", "10g/½oz", "1 cup plus 2 tbsp", "500g bag of". */
 function withSecondMeasure(amount: Amount): Amount {
+    const [aside, inside] = /^ ?\(([^()]*)\)(?= (?:plus|\+) [\d½¼¾⅓⅔])/.exec(amount.rest) ?? [];
+    if (aside && inside) {
+        return withSecondMeasure({...amount, rest: amount.rest.slice(aside.length), notes: [...amount.notes, inside]});
+    }
     const [joiner = ''] = /^(?: ?[/+] ?| plus | or | to | ?[-–] ?| ?)/i.exec(amount.rest) ?? [];
     const second = takeMeasure(amount.rest.slice(joiner.length));
     if (!second) {

@@ -88,7 +88,7 @@ export function afterLabel(line: string, isKnownName: IsKnownName): Labelled | u
     const isPlainList = hasItem && hasName && (quantity !== null || parts.length > 1);
     const forDish = {items, note: `for ${label.toLowerCase()}`};
     if (mark === ':' && FOR_A_NOTE.test(label)) {
-        return {items, note: label};
+        return {items: items.replace(/^\(([^()]*)\)$/, '$1'), note: label};
     }
     if ((isTitle(label) && !isDish(label)) || PERSON.test(label)) {
         return (mark === ':' ? hasItem || hasName : hasItem && !onlyDescribes(label)) ? {items} : undefined;

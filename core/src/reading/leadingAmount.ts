@@ -110,7 +110,7 @@ export function readLeadingAmount(line: string, isKnownName: IsKnownName): Draft
         return {name: line, quantity: null, unit: null, notes: []};
     }
     const [more = ''] = /^(?:or (?:more|so|less)|each) /i.exec(draft.name) ?? [];
-    const [pack = '', packNote = ''] = PACK_SIZE.exec(draft.name) ?? [];
+    const [pack = '', packNote = ''] = PACK_SIZE.exec(draft.name) ?? /^unit(?:s|\(s\)) /i.exec(draft.name) ?? [];
     return {
         ...draft,
         name: draft.name.slice((more || pack).length),

@@ -33,9 +33,12 @@ function withRemarksAsNotes(draft: Draft, isKnownName: IsKnownName): Draft {
         return draft;
     }
     const {outside, inside} = takeBrackets(draft.name);
+    if (outside === '' && inside.length === 1 && draft.quantity !== null && draft.name.startsWith('((')) {
+        return withRemarksAsNotes({...draft, name: inside.join('')}, isKnownName);
+    }
     // A full stop ends a pasted sentence, but belongs to "A.1." and "H.P."
     const sentence = outside.replace(/[ ,;:!?*]+$/, '').replace(/([^.]{3})\.+$/, '$1');
-    const [name = '', ...remarks] = cutRemarks(sentence.replace(/^of /, ''), isKnownName);
+    const [name = '', ...remarks] = cutRemarks(sentence.replace(/^(?:[-–—,)] )?(?:of )?/, ''), isKnownName);
     return {...draft, name, notes: [...draft.notes, ...inside, ...remarks]};
 }
 

@@ -11,6 +11,7 @@ import {
     readingOf,
 } from './entries';
 import {isHeading, isTitle, standsOut} from './headings';
+import {asIngredients} from './ingredientLine';
 import {type IsKnownName, itemProblem, type ReadItem} from './item';
 import {readKind} from './kinds';
 import {afterPurpose} from './labels';
@@ -57,7 +58,8 @@ function judge(line: PastedLine, {before, next, target, isKnownName}: Surroundin
     if (line.isHeading || (!isAlone && !namesItsItem && isHeading(text, next))) {
         return leaveOut(line, 'heading', isKnownName);
     }
-    const found = readLine(text, isKnownName);
+    const read = readLine(text, isKnownName);
+    const found = target === 'recipe' ? asIngredients(text, read, isKnownName) : read;
     const isUnknown = !found.some(
         ({item, several}) => isKnownName(item.name) || several?.every(each => isKnownName(each.item.name)),
     );

@@ -18,7 +18,8 @@ const REMARK_OPENING = [
     `(?:${MANNER} )*${PREPARED}(?=$|,| \\(| (?:and|in|into|with|to|of|for|on|at|until|lengthwise|crosswise|fine|finely|thin|thinly|over|through|up|well)\\b)`,
 ];
 /** Before a colon, these say something of the items after it. */
-export const REMARK_LABEL = '(?:optional|garnish|topping|to serve|for [^:]{1,30})';
+export const REMARK_LABEL =
+    '(?:optional|(?:optional )?(?:garnish(?:es)?|toppings?)|to (?:serve|garnish|decorate|finish)|for [^:]{1,30})';
 const SEPARATOR = '[,;]| [-–—|=]+ |[—=]|: ?|\\. (?=[a-z]{2})';
 const CUT = new RegExp(`(${SEPARATOR})| (?=${REMARK_OPENING.join('|')})`, 'gi');
 

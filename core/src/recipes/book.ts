@@ -3,7 +3,7 @@ import {compareText} from '../helpers/sorting';
 import type {ItemIndex} from '../items';
 import {fold, wordsOf} from '../items/words';
 import type {Recipe, RowsById} from '../model';
-import {itemOfIngredient, kindOf} from './ingredientItems';
+import {type Food, foodsOf, kindOf} from './ingredientItems';
 
 const searchTextOf = oncePer(({id, name, ingredients}: Recipe) => ({
     name: fold(name),
@@ -35,8 +35,14 @@ export function firstShelf({mine, home}: Record<Shelf, Recipe[]>): Shelf {
     return mine.length === 0 && home.length > 0 ? 'home' : 'mine';
 }
 
-export function usesItem({ingredients}: Recipe, index: ItemIndex, catalogItemId: string): boolean {
-    return ingredients.some(({name}) => itemOfIngredient(index, name).item.id === catalogItemId);
+const foodsIn = ({ingredients}: Recipe, index: ItemIndex): Food[] => ingredients.flatMap(line => foodsOf(index, line));
+
+/** Whether the item will do for one of the recipe's ingredients. */
+export function usesItem(recipe: Recipe, index: ItemIndex, catalogItemId: string): boolean {
+    return foodsIn(recipe, index).some(
+        ({item, coveredBy}) =>
+            item.id === catalogItemId || coveredBy.some(kind => index.idsOfKind(kind).includes(catalogItemId)),
+    );
 }
 
 /** Those named so come first, then those with such an ingredient, under any of its names. */
@@ -50,8 +56,7 @@ export function searchRecipes(recipes: readonly Recipe[], index: ItemIndex, quer
     const isNamed = (recipe: Recipe): boolean => holdsWords(searchTextOf(recipe).name);
     const isMadeWith = (recipe: Recipe): boolean =>
         holdsWords(searchTextOf(recipe).all) ||
-        (item !== undefined &&
-            recipe.ingredients.some(({name}) => kindOf(itemOfIngredient(index, name).item) === kindOf(item)));
+        (item !== undefined && foodsIn(recipe, index).some(food => kindOf(food.item) === kindOf(item)));
     return [...recipes.filter(isNamed), ...recipes.filter(recipe => !isNamed(recipe) && isMadeWith(recipe))];
 }
 

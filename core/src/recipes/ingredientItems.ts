@@ -1,19 +1,20 @@
 import {oncePer} from '../helpers/caching';
-import {isTapWater, ITEM_NAME_LENGTH, type ItemChoice, type ItemIndex, nameKeyOf} from '../items';
-import {findSpelling, keysOfSameThing} from '../items/spellings';
+import {
+    type FoodChoice,
+    type FoodForm,
+    type FoodPart,
+    type IngredientText,
+    isStaple,
+    ITEM_NAME_LENGTH,
+    type ItemChoice,
+    type ItemIndex,
+    kindsCovering,
+    nameKeyOf,
+    readIngredient,
+} from '../items';
+import {findSpelling} from '../items/spellings';
 import type {RowReader} from '../model';
 import {BUNDLED_REFERENCE} from '../reference';
-
-interface IngredientItem {
-    item: ItemChoice;
-    isOnTap: boolean;
-}
-
-/** What is taken from the item that is bought. The ingredient's amount is of this: 2 tbsp of juice, 3 yolks. */
-export type FoodPart = 'juice' | 'zest' | 'yolk' | 'white';
-
-/** The state in which the ingredient is measured, where its item's name does not say it: 2 cups of cooked rice. */
-export type FoodForm = 'cooked' | 'dried' | 'tinned' | 'frozen';
 
 /** One thing to buy that an ingredient asks for. */
 export interface Food {
@@ -25,83 +26,58 @@ export interface Food {
     form: FoodForm | null;
     /** Bought once and used for months, like salt, oil and spices. */
     isStaple: boolean;
+    /** The kinds of food that will do for it, best first. */
+    coveredBy: readonly string[];
 }
-
-const SEASONINGS = ['Salt', 'Black pepper'];
-
-const knownNames = oncePer((_index: ItemIndex) => new Map<string, IngredientItem>());
 
 /** An ingredient's name can be longer than an item's. It is cut after a word where it has one. */
 function shortened(name: string): string {
-    return name
-        .slice(0, ITEM_NAME_LENGTH + 1)
-        .replace(/ \S*$/, '')
-        .slice(0, ITEM_NAME_LENGTH)
-        .replace(/[\ud800-\udbff]$/, '');
+    return name.length <= ITEM_NAME_LENGTH
+        ? name
+        : name
+              .slice(0, ITEM_NAME_LENGTH + 1)
+              .replace(/ \S*$/, '')
+              .slice(0, ITEM_NAME_LENGTH)
+              .replace(/[\ud800-\udbff]$/, '');
+}
+
+function foodOf(index: ItemIndex, choice: FoodChoice): Food {
+    const [first, ...others] = choice;
+    const everyday = index.resolve(shortened(first.name));
+    // A home that only ever buys Large eggs gets no item called Eggs beside them.
+    const isBoughtAsAsked =
+        !first.part && index.idsOfKind(kindOf(everyday)).length === 0 && index.idsOfKind(first.kind).length > 0;
+    const item = (isBoughtAsAsked && index.match(first.kind)) || everyday;
+    return {
+        item,
+        alternatives: others.map(({name}) => index.resolve(shortened(name))),
+        part: first.part,
+        form: first.form,
+        isStaple: isStaple(first, index.aisleOf(item.name)),
+        coveredBy: choice.flatMap(kindsCovering),
+    };
+}
+
+const foodsIn = oncePer((index: ItemIndex) =>
+    oncePer((choices: readonly FoodChoice[]) => choices.map(choice => foodOf(index, choice))),
+);
+
+/** Usually one food. "Salt and pepper" is two, and a heading or tap water is none. Callers share the result. */
+export const foodsOf = (index: ItemIndex, ingredient: IngredientText): readonly Food[] =>
+    foodsIn(index)(readIngredient(ingredient));
+
+const idsOfKinds = oncePer((index: ItemIndex) =>
+    oncePer(({coveredBy}: Food) => [...new Set(coveredBy.flatMap(index.idsOfKind))]),
+);
+
+/** The home's items that will do for this food, best first. */
+export function coveringItemIds(rows: RowReader, index: ItemIndex, food: Food): readonly string[] {
+    const ids = idsOfKinds(index)(food);
+    // An item that is no food, or whose name was cut, is of no kind.
+    return ids.includes(food.item.id) || !rows.get('catalogItems', food.item.id) ? ids : [food.item.id, ...ids];
 }
 
 /** The same for aubergine and eggplant, whose ids differ until the home has a row for one of them. */
 export const kindOf = oncePer(
     ({id, name}: ItemChoice): string => findSpelling(BUNDLED_REFERENCE, nameKeyOf(name))?.item.name ?? id,
 );
-
-const keysOf = oncePer(({name}: ItemChoice) => [...new Set(keysOfSameThing(BUNDLED_REFERENCE, nameKeyOf(name)))]);
-
-/** The home's rows for this thing. It has several if it listed them before the reference joined their names. */
-export function homeIdsOf(rows: RowReader, item: ItemChoice): string[] {
-    return keysOf(item).flatMap(key => rows.where('catalogItems', 'nameKey', key).map(({id}) => id));
-}
-
-/** The item that an ingredient means. Remembered, since a recipe book asks for the same few names again and again. */
-export function itemOfIngredient(index: ItemIndex, name: string): IngredientItem {
-    let found = knownNames(index).get(name);
-    if (!found) {
-        const item = index.resolveIngredient(name);
-        found = {
-            item: item.name.length > ITEM_NAME_LENGTH ? index.resolve(shortened(item.name)) : item,
-            isOnTap: isTapWater(name),
-        };
-        knownNames(index).set(name, found);
-    }
-    return found;
-}
-
-/** Salt, and pepper, for "salt and pepper". Nothing unless both halves are known. */
-export function halvesOf(index: ItemIndex, {name}: ItemChoice): ItemChoice[] {
-    const halves = name.split(/ (?:and|&) /i);
-    return halves.length === 2 && halves.every(half => index.matchIngredient(half))
-        ? halves.map(half => itemOfIngredient(index, half).item)
-        : [];
-}
-
-/** The items whose entries count for this one. A kitchen's "Salt and pepper" is both, where its "Mac and cheese" is not. */
-export function stockedAs(index: ItemIndex, item: ItemChoice): ItemChoice[] {
-    return SEASONINGS.includes(kindOf(item)) ? [item, itemOfIngredient(index, 'Salt and pepper').item] : [item];
-}
-
-const knownFoods = oncePer((_index: ItemIndex) => new Map<string, Food[]>());
-
-/** Usually one food. "Salt and pepper" is two, and a heading or tap water is none. Callers share the result. */
-export function foodsOf(index: ItemIndex, {name}: {name: string; note?: string | null}): readonly Food[] {
-    let foods = knownFoods(index).get(name);
-    if (!foods) {
-        const {item, isOnTap} = itemOfIngredient(index, name);
-        const halves = halvesOf(index, item);
-        foods = (isOnTap ? [] : halves.length > 0 ? halves : [item]).map(each => ({
-            item: each,
-            alternatives: [],
-            part: null,
-            form: null,
-            isStaple: index.aisleOf(each.name) === 'spices',
-        }));
-        knownFoods(index).set(name, foods);
-    }
-    return foods;
-}
-
-/** The home's items that will do for this food, best first. */
-export function coveringItemIds(rows: RowReader, index: ItemIndex, food: Food): readonly string[] {
-    return [food.item, ...food.alternatives]
-        .flatMap(item => stockedAs(index, item))
-        .flatMap(item => homeIdsOf(rows, item));
-}

@@ -46,7 +46,8 @@ const STEP_NUMBER = /^\d\d? (?=[A-Z][a-z].*\.$)/;
 const plain = (line: string): string => cleanLine(line.replace(/^#{1,6} /, '')).replace(/[*_]/g, '');
 
 function isIngredient(text: string, index: ItemIndex): boolean {
-    return index.matchIngredient(readItem(text, index.knows).name) !== undefined;
+    // "Slice the onions" reads as onions too.
+    return !/^\w+ the /i.test(text) && index.matchIngredient(readItem(text, index.knows).name) !== undefined;
 }
 
 /** The first instruction after the last amount, or -1. */
