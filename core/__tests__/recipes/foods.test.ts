@@ -101,6 +101,14 @@ describe('an ingredient is listed as what a shop sells', () => {
         ]);
     });
 
+    it.each([
+        ['3 peeled cloves of garlic', 'clove'],
+        ['5 garlic cloves sliced small', 'clove'],
+        ['2 celery ribs', 'rib'],
+    ])('counts the pieces of %s, and not whole plants', (text, unit) => {
+        expect(readItemLines(text, homeWith().knows)).toMatchObject([{unit}]);
+    });
+
     it('knows what is bought once and used for months', () => {
         const foods = foodsIn('salt\nwalnut oil\ncumin\ndark soy sauce\nonions\nmilk');
         expect(foods.map(({isStaple}) => isStaple)).toEqual([true, true, true, true, false, false]);

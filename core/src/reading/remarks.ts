@@ -15,7 +15,7 @@ const REMARK_OPENING = [
     '(?:or|plus|and|from|about) (?:about )?[\\d½¼¾⅓⅔]+[ /]',
     '(?:or|plus) (?:more|extra|additional|other|any|a|to|as|substitute|use)\\b',
     '(?:optional|preferably|such as|(?:at )?room temperature|of (?:your )?choice|see note|recipe follows)\\b',
-    `(?:${MANNER} )*${PREPARED}(?=$|,| \\(| (?:and|in|into|with|to|of|for|on|at|until|lengthwise|crosswise|fine|finely|thin|thinly|over|through|up|well)\\b)`,
+    `(?:${MANNER} )*${PREPARED}(?=$|,| \\(| (?:and|in|into|with|to|of|for|on|at|until|lengthwise|crosswise|fine|finely|small|thin|thinly|over|through|up|well)\\b)`,
 ];
 /** Before a colon, these say something of the items after it. */
 export const REMARK_LABEL =

@@ -17,7 +17,8 @@ const LABELS_A_NUMBER = new RegExp(
     'i',
 );
 const PACK_SIZE = / (\d{1,4}[ -]?(?:ct|count|pk)\.?|(?:[468]|\d\d)[ -]?pack|\d-pack|pack of \d{1,4})$/i;
-const PIECES_OF_A_PLANT = /^(.+) (clove|sprig|stalk)s?$/i;
+const PIECES_OF_A_PLANT = /^(.+) (clove|sprig|stalk)s?$|^(.*\bcelery) (rib)s?$/i;
+const DESCRIBED_PIECES = /^(\S+(?: \S+)?) (clove|sprig|stalk|slice|handful)s? (?:of )?(.+)$/i;
 const CUT = `${anyOf('breast chop cube cutlet drumstick fill?et leg loin portion steak thigh wedge wing')}s?`;
 const ONLY_A_CUT = new RegExp(`^ ${CUT}$`, 'i');
 const CUT_OF = new RegExp(`^(${CUT}) (?:of )?(.+)$`, 'i');
@@ -120,7 +121,12 @@ function withUnitFromName(draft: Draft, isKnownName: IsKnownName): Draft {
     if (cut && !isKnownName(draft.name) && isKnownName(`${meat} ${cut}`)) {
         return {...draft, name: `${meat} ${cut}`};
     }
-    const [, name, unit] = (draft.quantity !== null && draft.unit === null && PIECES_OF_A_PLANT.exec(draft.name)) || [];
+    const counted = draft.quantity !== null && draft.unit === null ? draft.name : '';
+    const [, description = '', piece, whole] = DESCRIBED_PIECES.exec(counted) ?? [];
+    if (piece && whole && onlyDescribes(description.replace(/-/g, ' ')) && isKnownName(whole)) {
+        return {...draft, name: whole, unit: piece.toLowerCase(), notes: [description, ...draft.notes]};
+    }
+    const [name, unit] = PIECES_OF_A_PLANT.exec(counted)?.slice(1).filter(Boolean) ?? [];
     return name && unit && !/\bwhole$/i.test(name) && isKnownName(name.split(' ').at(-1) ?? name)
         ? {...draft, name, unit: unit.toLowerCase()}
         : draft;

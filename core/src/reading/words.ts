@@ -21,7 +21,7 @@ export const PREPARED = anyOf(`
 export const MANNER = anyOf(`${preparations(/ly$/)} slightly very well`);
 
 export const SIZE = anyOf(`
-    big extra-large fat generous good heaped heaping jumbo large level lg little med medium medium-sized? rounded scant
+    big extra-large fat generous giant good heaped heaping jumbo large level lg little med medium medium-sized? rounded scant
     sm small thick thin tiny
 `);
 
