@@ -18,7 +18,9 @@ export function mealSetup(server, {home, mum}) {
         },
         /** With negative `days`, as it was planned on that day. */
         async plan(dish, slot = 'dinner', days = 0, servings = null) {
-            const [result] = await send(planMealEdit(dish, {date: inDays(days), slot}, inDays(Math.min(days, 0)), servings));
+            const [result] = await send(
+                planMealEdit(dish, {date: inDays(days), slot}, inDays(Math.min(days, 0)), servings),
+            );
             return result;
         },
         rows: async () => (await server.call('GET', '/sync', mum.token)).rows,

@@ -122,7 +122,7 @@ export class Board {
             }
             this.scrollNearEdge(now.finger.y, drag.moved.y, Date.now() - last);
             last = Date.now();
-            await new Promise(requestAnimationFrame);
+            await new Promise(next => requestAnimationFrame(next));
         }
     }
 

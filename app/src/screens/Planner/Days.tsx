@@ -65,7 +65,7 @@ export function Days({header, footer, onDrop, onAdd, onOpen, onMenu}: Props): Re
 }
 
 const styles = StyleSheet.create({
-    frame: {flex: 1, overflow: 'hidden'},
+    frame: {flex: 1},
     grow: {flexGrow: 1},
     list: {paddingBottom: sizes.toastRoom},
     line: {flexDirection: 'row', flexGrow: 1},

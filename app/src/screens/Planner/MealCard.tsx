@@ -8,7 +8,8 @@ import {describedBy} from './described';
 import {type Dragging, DragHandle} from './DragHandle';
 import {useIsCramped, useIsGrid} from './fit';
 import {placeName, SLOT_NAMES} from './labels';
-import {useMealNews} from './news';
+import {selectNews} from './news';
+import {useWhileVisible} from './useWhileVisible';
 
 interface Props {
     meal: Meal;
@@ -24,8 +25,8 @@ export function MealCard({meal, today, dragging, onOpen, onMenu}: Props): ReactE
     const {name, isPlaceholder} = meal.recipe;
     const isPending = useAppSelector(state => selectPendingIds(state).has(meal.id));
     const servings = useAppSelector(state => servingsOf(meal, selectHome(state)).servings);
-    const emoji = useAppSelector(state => !isPlaceholder && pictureOfRecipe(meal.recipe, selectItemIndex(state)));
-    const news = useMealNews(meal.id);
+    const emoji = useWhileVisible(state => !isPlaceholder && pictureOfRecipe(meal.recipe, selectItemIndex(state)));
+    const news = useWhileVisible(state => selectNews(state).get(meal.id));
     const place = placeName(meal, today);
     const forHowMany = servings ? ` for ${servings}` : '';
     const detailsId = `details-${meal.id}`;
@@ -45,7 +46,7 @@ export function MealCard({meal, today, dragging, onOpen, onMenu}: Props): ReactE
                 </Text>
                 <Text variant="detail" id={detailsId}>
                     {SLOT_NAMES[meal.slot] + forHowMany}
-                    {news && ' · '}
+                    {news && (isGrid ? '\n' : ' · ')}
                     {news && (
                         <Text variant="detail" color={news.color}>
                             {news.text}

@@ -1,9 +1,7 @@
 import {type Day, endsInPlural, type MealNeeds, weekNeeds} from '@kitchen/core';
 import {createSelector, lruMemoize} from '@reduxjs/toolkit';
-import {shallowEqual} from 'react-redux';
-import {selectItemIndex, selectToday, useAppSelector} from '../../store';
+import {selectItemIndex, selectToday} from '../../store';
 import type {ColorName} from '../../styles';
-import {useIsVisible} from '../../utils/navigation';
 import {mealDay} from '../../utils/words';
 import {selectCookingRows} from './selectors';
 
@@ -22,18 +20,10 @@ function newsOf({lacks, expiring}: MealNeeds, today: Day): News {
     return lacks.length > 0 ? {text: `${lacks.length} to buy`} : {text: 'Ready', color: 'success'};
 }
 
-const selectNews = createSelector(
+/** What each card says of its food, by meal id. */
+export const selectNews = createSelector(
     [selectCookingRows, selectItemIndex, selectToday],
     (rows, index, today) =>
         new Map(weekNeeds(rows, index, today).meals.map(needs => [needs.cooking.mealId, newsOf(needs, today)])),
     {argsMemoize: lruMemoize},
 );
-
-/** What a card says of its food. It stands still while the planner is out of sight, so a tick does not wait for it. */
-export function useMealNews(mealId: string): News | undefined {
-    const isVisible = useIsVisible();
-    return useAppSelector(
-        state => (isVisible ? selectNews(state).get(mealId) : undefined),
-        (shown, now) => !isVisible || shallowEqual(shown, now),
-    );
-}
