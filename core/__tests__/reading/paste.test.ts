@@ -36,6 +36,7 @@ describe('a paste that needs a look', () => {
         ['crisps, salt and vinegar', 'joinedByGuess', ['Crisps (salt and vinegar)']],
         ['ham, coffee, decaf, tea', 'joinedByGuess', ['Ham', 'Coffee (decaf)', 'Tea']],
         ['milk, zorbles, ham', 'splitByGuess', ['Milk', 'Zorbles', 'Ham']],
+        ['we need milk, ham and something for tea', 'splitByGuess', ['Milk', 'Ham', 'Something for tea']],
         ['milk bread eggs\nham', 'maybeSeveral', ['Milk bread eggs', 'Ham']],
         ['✅ milk\n✅ ham', 'maybeTicked', ['Milk', 'Ham']],
         ['Could you get milk on your way home? We need ham too.', 'wordsDropped', ['Milk', 'Ham']],
@@ -47,6 +48,28 @@ describe('a paste that needs a look', () => {
     });
 
     test.each([
+        [
+            'Serves 4\nPrep time: 10 mins\n1x 2x 3x\n2 eggs\nMethod\n1. Preheat the oven to 180C.\n2. Add the eggs, milk and salt.',
+            [
+                'notAnItem: Serves 4',
+                'notAnItem: Prep time: 10 mins',
+                'notAnItem: 1x 2x 3x',
+                'Eggs 2',
+                'notAnItem: Method',
+                'notAnItem: 1. Preheat the oven to 180C.',
+                'notAnItem: 2. Add the eggs, milk and salt.',
+            ],
+        ],
+        [
+            'Method\nboil in the bag zorbles\nBake for 20 minutes\nham',
+            ['Method', 'Boil in the bag zorbles', 'notAnItem: Bake for 20 minutes', 'Ham'],
+        ],
+        [
+            'Sam: no eggs\n- don’t need cheese\nno bake zorbles',
+            ['notAnItem: Sam: no eggs', 'notAnItem: - don’t need cheese', 'No bake zorbles'],
+        ],
+        ['ham\nok thats all', ['Ham', 'notAnItem: ok thats all']],
+        ['milk ❌\neggs - we have some\n`ham`', ['ticked: milk ❌', 'ticked: eggs - we have some', 'Ham']],
         ['✅ bread\n☐ milk\nham, eggs ✓', ['ticked: ✅ bread', 'Milk', 'Ham', 'ticked: eggs ✓']],
         ['milk\nok thanks, see you at 6\n👍', ['Milk', 'notAnItem: ok thanks, see you at 6', 'notAnItem: 👍']],
         ['Hi Sam,\nmilk\nLove,\nJo', ['notAnItem: Hi Sam', 'Milk', 'notAnItem: Love', 'notAnItem: Jo']],
@@ -84,6 +107,7 @@ test.each([
     ['2 kg flour', ['Flour 2 kg']],
     ['Nan: 2 packs', ['Nan 2 packs']],
     ['Milk: 2 l', ['Milk 2 l']],
+    ['toothpaste 2 for £3', ['Toothpaste (2 for £3)']],
     ['2 EL Zucker\n1/8th teaspoon pepper', ['Zucker 2 EL', 'Pepper ⅛ tsp']],
     ['milk, 2 l, eggs x6 and a loaf of bread', ['Milk 2 l', 'Eggs 6', 'Bread 1 loaf']],
     ['crisps, milk and eggs', ['Crisps', 'Milk', 'Eggs']],

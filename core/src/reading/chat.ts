@@ -28,6 +28,10 @@ const ASKING = [
     `(?:we(?:['’]?re| are|['’]?ve| have)? )?(?:(?:run |ran |nearly |almost )?out of|(?:running )?low on)`,
 ];
 const REQUEST = new RegExp(`^(?:(?:${OPENER}|${ERRAND})[,!]? ){0,3}(?:${ASKING.join('|')}):?(?: |$)`, 'i');
+const REFUSAL = new RegExp(
+    `^(?:[a-z]{1,20}: )?(?:(?:don['’]?t|do not|no) (?:${FETCH}|need(?: for| to ${FETCH})?)|not?|skip)(?: any| the)? (.+)$`,
+    'i',
+);
 /** These also begin names, such as a get well card. */
 const MAYBE_REQUEST = new RegExp(`^(?:(?:${OPENER}|${FETCH}|need|more|${PLEASE}),? ){1,4}`, 'i');
 const THANKS = `(?:${PLEASE}|thanks|thank you|thx|ta|x{2,5}|too|as well)`;
@@ -47,7 +51,7 @@ const SIGN_OFF = /^(?:(?:many )?thanks|thank you|cheers|love|best(?: wishes)?|(?
 /** Words that sentences have and the names of goods hardly ever do. */
 const OF_A_SENTENCE = new RegExp(
     `^(?:${GREETING}|good morning|no(?= .{1,60} (?:this|needed|today|though))|never mind) |^[\\ud83c-\\ud83e\\udc00-\\udfff\\ufe0f\\u200d ]+$|(?:^| )${anyOf(`
-        i i['’](?:m|ll|ve|d) you you['’]re we we['’](?:re|ll|ve) he she they it['’]s that['’]s here['’]s is are was were
+        i i['’]?(?:m|ve) i['’](?:ll|d) you you['’]?re we we['’](?:re|ll|ve) he she they it['’]s that['’]?s here['’]?s is are was were
         thanks sorry lol haha what how when where
     `)}(?=$|[ ,.!?])| \\S+\\?$`,
     'i',
@@ -62,6 +66,9 @@ export function withoutStamp(line: string): string {
 export const isSmallTalk = (text: string): boolean => SMALL_TALK.test(text.replace(/^[a-z]{1,20}: /i, ''));
 
 export const isRequest = (text: string): boolean => REQUEST.test(text);
+
+/** "eggs", of "no eggs" or "don't get eggs". Empty for other text. */
+export const thingRefused = (text: string): string => REFUSAL.exec(text)?.[1] ?? '';
 
 export const isSignOff = (text: string): boolean => SIGN_OFF.test(text);
 

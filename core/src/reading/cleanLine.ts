@@ -13,8 +13,8 @@ const MARKERS = new RegExp(`^(?:(?:${BULLET}|${CHECK_BOX}|${NUMBERING})\\s*|(?:$
 const CLOSING_EMOJI = new RegExp(`(\\w) ?(?:${EMOJI}){1,4}$`);
 
 const LINE_ENDING = /\r\n|[\n\v\f\r\u0085\u2028\u2029]/;
-const TICK = '(?:[✓✔✅☑☒]\\ufe0f?|\\[[xX✓✔]\\])';
-const DONE = '(?:done|bought|got (?:it|them|some)|already (?:have|got)(?: it| them| some)?)';
+const TICK = '(?:[✓✔✅☑☒❌]\\ufe0f?|\\[[xX✓✔]\\])';
+const DONE = '(?:done|bought|(?:(?:we|i) )?(?:got|have) (?:it|them|some)|already (?:have|got)(?: it| them| some)?)';
 const CLOSING_TICK = new RegExp(` ?(?:${TICK}|\\(${DONE}\\)|- ${DONE})$`, 'i');
 const EMPTY_BOX = '(?:[☐□▢◻⬜]\\ufe0f?|\\[ ?\\])';
 const opening = (box: string): RegExp => new RegExp(`^(?:(?:[-*•]|${NUMBERING}) ?)?${box}`);
@@ -22,7 +22,7 @@ const [OPENING_TICK, OPENING_EMPTY_BOX] = [opening(TICK), opening(EMPTY_BOX)];
 const BEFORE_A_BOX = new RegExp(`([^-*•.) ]) (?=(?:${TICK}|${EMPTY_BOX}) ?\\w)`, 'g');
 const STRUCK_OUT = /^((?:[-*•] )?)~~?([^~]+)~~?$/;
 const STROKES = /\u0336/g;
-const EMPHASIS = /^(_{1,2})([^_]+)\1(:?)$/;
+const EMPHASIS = /^(_{1,2}|`)([^_`]+)\1(:?)$/;
 
 const hasStrokes = (text: string): boolean => text.search(STROKES) >= 0;
 

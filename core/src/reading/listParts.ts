@@ -66,15 +66,19 @@ function withRemarksJoined(parts: string[], isKnownName: IsKnownName): {texts: s
     return {texts: groups.map(group => group.join(', ')), flavoured};
 }
 
-/** "milk, eggs and bread" ends in two items, and "milk, mac and cheese" in one. */
-function splitLastPair(parts: string[], isKnownName: IsKnownName): string[] {
+/**
+ * "milk, eggs and bread" ends in two items, and "milk, mac and cheese" in one. A sentence that lists things may end in
+ * an unknown one.
+ */
+function splitLastPair(parts: string[], isSentence: boolean, isKnownName: IsKnownName): string[] {
     const last = parts.at(-1) ?? '';
     const pair = last.split(AND);
     const {name} = readItem(last, isKnownName);
     const isOneName = AND.test(name) && isKnownName(name);
+    const mustBeKnown = isSentence && parts.length > 1 ? pair.slice(0, 1) : pair;
     // "milk bread and eggs" is left to be offered as three.
     return !isOneName &&
-        pair.every(text => isKnownItem(text, isKnownName)) &&
+        mustBeKnown.every(text => isKnownItem(text, isKnownName)) &&
         splitWordRun(last, isKnownName).length <= pair.length
         ? [...parts.slice(0, -1), ...pair]
         : parts;
@@ -91,7 +95,9 @@ export function readList(text: string, isSentence: boolean, isKnownName: IsKnown
     }
     const {texts, flavoured} = withRemarksJoined(splitAtCommas(text), isKnownName);
     const parts =
-        texts.length > 1 || isSentence || AND_AN_AMOUNT.test(text) ? splitLastPair(texts, isKnownName) : texts;
+        texts.length > 1 || isSentence || AND_AN_AMOUNT.test(text)
+            ? splitLastPair(texts, isSentence, isKnownName)
+            : texts;
     const withFlavourDoubt = (found: Found, at: number): Found =>
         flavoured.has(at) ? doubting(found, 'joinedByGuess') : found;
     if (parts.length <= 1) {

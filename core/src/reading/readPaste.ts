@@ -1,4 +1,4 @@
-import {isRequest, isSignOff, isSmallTalk, looksLikeProse} from './chat';
+import {isRequest, isSignOff, isSmallTalk, looksLikeProse, thingRefused} from './chat';
 import {cleanLine, hasListMarker} from './cleanLine';
 import {
     doubting,
@@ -17,8 +17,9 @@ import {readKind} from './kinds';
 import {afterPurpose} from './labels';
 import {MAX_LIST_LENGTH} from './listParts';
 import {hasWords, type PastedLine, pastedLines} from './pastedLines';
-import {readItem} from './readItem';
+import {isKnownItem, readItem} from './readItem';
 import {readLine} from './readLine';
+import {recipeTalkIn} from './recipeTalk';
 import {sourcesOf} from './sources';
 import {withoutTicked} from './ticks';
 
@@ -66,7 +67,8 @@ function judge(line: PastedLine, {before, next, target, isKnownName}: Surroundin
     const mayBeTalk = isUnknown && !hasListMarker(text) && !clean.startsWith('“');
     const isAsked = isRequest(clean.replace(/^[^:]{1,20}: /, ''));
     const isProse = mayBeTalk && !isAsked && (looksLikeProse(clean) || isSignOff(before ?? ''));
-    const isTalk = (mayBeTalk && isSmallTalk(clean)) || (isProse && target !== 'recipe');
+    const isRefusal = isUnknown && isKnownItem(thingRefused(clean), isKnownName);
+    const isTalk = (mayBeTalk && isSmallTalk(clean)) || ((isProse || isRefusal) && target !== 'recipe');
     if (found.length === 0 || (isTalk && !isAlone)) {
         return leaveOut(line, 'notAnItem', isKnownName);
     }
@@ -118,8 +120,12 @@ function entriesOf(line: PastedLine, {found, leftOut}: Verdict): PasteEntry[] {
 /** For a caller that rewrites the lines first, as the kitchen does with dates. */
 export function readPastedLines(lines: PastedLine[], isKnownName: IsKnownName, target: PasteTarget): PasteEntry[] {
     const worded = lines.filter(({text}) => hasWords(text));
+    const texts = worded.map(({text}) => text);
+    const isRecipeTalk = target !== 'recipe' && texts.length > 1 ? recipeTalkIn(texts, isKnownName) : [];
     const judged = worded.map((line, at) =>
-        judge(line, {before: worded[at - 1]?.text, next: worded[at + 1]?.text, target, isKnownName}),
+        isRecipeTalk[at]
+            ? leaveOut(line, 'notAnItem', isKnownName)
+            : judge(line, {before: texts[at - 1], next: texts[at + 1], target, isKnownName}),
     );
     const verdicts = new Map(withKindsNamed(worded, judged, isKnownName).map((verdict, at) => [worded[at], verdict]));
     const all = lines.flatMap(line =>

@@ -9,7 +9,7 @@ const PURPOSE = anyOf(`
 const REMARK_OPENING = [
     `for ${PURPOSE}\\b`,
     'for the (?!cat|dog)',
-    '(?:@ ?)?[£$€]\\d',
+    '(?:@ ?|\\d+ for )?[£$€]\\d',
     `to ${anyOf('taste serve garnish decorate finish cover coat dust drizzle sprinkle top')}\\b`,
     `(?:as|if) ${anyOf('needed desired required necessary available possible using they on you cheap')}\\b`,
     '(?:or|plus|and|from|about) (?:about )?[\\d½¼¾⅓⅔]+[ /]',
