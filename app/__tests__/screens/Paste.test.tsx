@@ -106,6 +106,13 @@ test('lines are flipped and corrected where they stand, merges are said, and a b
     await holds(dad, 'Milk 2 l');
 });
 
+test('a line that is left out does not claim to raise a listed one', async () => {
+    const mum = await onePhone();
+    await enter(mum, '2 l milk');
+    await enter(mum, 'jam\n✅ 1 l milk');
+    expect(await preview(mum)).toEqual(['+ Jam', '- Milk, 1 l, Already ticked · On the list: 2 l would be 3 l']);
+});
+
 test('closing the preview leaves the text in the box, and asks first if a line was changed', async () => {
     const mum = await onePhone();
     await enter(mum, 'milk\n✅ bread');

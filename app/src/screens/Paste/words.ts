@@ -69,14 +69,18 @@ function wordsOf({entry, section, isTaken}: PreviewRow, item: ItemChoice, detail
     };
 }
 
-function mergeInWords({isListed, unit, before, after}: Merge): string {
+function mergeInWords({isListed, unit, before, after}: Merge, isTaken: boolean): string {
     const where = isListed ? 'On the list' : 'Also above';
-    return `${where}: ${formatAmount(before ?? 1, unit)} becomes ${formatAmount(after, unit)}`;
+    return `${where}: ${formatAmount(before ?? 1, unit)} ${isTaken ? 'becomes' : 'would be'} ${formatAmount(after, unit)}`;
 }
 
 export function listRowWords(row: ListPreviewRow): RowWords {
-    const {entry, choice, merge} = row;
-    return wordsOf(row, choice, joined([merge && mergeInWords(merge), entry.item.note, !choice.isFood && 'Non-food']));
+    const {entry, choice, merge, isTaken} = row;
+    return wordsOf(
+        row,
+        choice,
+        joined([merge && mergeInWords(merge, isTaken), entry.item.note, !choice.isFood && 'Non-food']),
+    );
 }
 
 export function kitchenRowWords(row: PreviewRow<StockEntry>, today: Day): RowWords {
