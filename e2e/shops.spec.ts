@@ -90,6 +90,38 @@ test('a shop is named from a line’s editor, and its aisles are dragged or move
     await expectLines(dad, ['Apples', 'Bread', 'Milk']);
 });
 
+test('an aisle that a finger holds at the edge of a small phone scrolls to the far end of the walk', async ({
+    openPhone,
+    server,
+    household,
+}) => {
+    await mealSetup(server, household).send(addShopEdit('Market'));
+    const mum = await openPhone(household.mum.user.email, {viewport: {width: 320, height: 568}});
+    await press(mum, 'Edit shops', /^Market\. Edit/);
+    await mum.getByTestId('Drag Bakery').hover();
+    const {x, y} = (await mum.getByTestId('Drag Bakery').boundingBox())!;
+    const screen = await mum.context().newCDPSession(mum);
+    await screen.send('Input.dispatchTouchEvent', {type: 'touchStart', touchPoints: [{x: x + 20, y: y + 20}]});
+    for (const to of [y + 30, y + 60, 500, 530]) {
+        await screen.send('Input.dispatchTouchEvent', {type: 'touchMove', touchPoints: [{x: x + 20, y: to}]});
+    }
+    await expect(button(mum, /^Move .*, 16 of 16$/)).toBeInViewport({ratio: 1});
+    await screen.send('Input.dispatchTouchEvent', {type: 'touchEnd', touchPoints: []});
+    await expect(button(mum, 'Move Bakery, 16 of 16')).toBeInViewport();
+});
+
+test('a shop that is deleted while its editor is open can still be saved', async ({mum, server, household}) => {
+    const {send} = mealSetup(server, household);
+    const market = addShopEdit('Market');
+    await send(market);
+    await press(mum, 'Edit shops', /^Market\. Edit/);
+    await mum.getByLabel('Shop name').fill('Farm shop');
+    await send({table: 'shops', op: 'delete', payload: {id: market.payload.id, version: 1}});
+    await expect(mum.getByText('This shop has been deleted.')).toBeVisible();
+    await press(mum, 'Save', 'Close', 'Review', /^Add it/);
+    await expect(button(mum, 'Farm shop 0 to buy')).toBeVisible();
+});
+
 test('a chip shows and shares one shop’s lines, hides no add, and outlasts a restart', async ({
     openPhone,
     server,

@@ -92,13 +92,17 @@ test('a deletion loses to an edit that it has not seen, and is offered back', as
     expect(shops(dad)).toEqual([]);
 });
 
-test('whoever edits a shop that has been deleted is told', async () => {
+test('whoever edits a shop that has been deleted is offered it back, with its walk and its items', async () => {
     await dad.do([addShopEdit('Market')]);
+    await want(dad, {shopIds: [shops(dad)[0].id]});
     await mum.setConnected(false);
     await mum.do(editShopEdits(shops(mum)[0], {aisles: ['dairy']}));
     await dad.do([deleteShopEdit(shops(dad)[0])]);
     await reconnect();
-    expect(mum.notices).toEqual(['Your change to “Market” was not saved. It has been deleted.']);
+    expect(offered(mum)).toMatchObject([{title: 'Market', reason: 'It has been deleted.', accept: 'Add it'}]);
+    await mum.accept(mum.offers[0]);
+    expect(shops(dad)).toMatchObject([{name: 'Market', aisles: ['dairy']}]);
+    expect([item(dad).shopIds, mum.offers]).toEqual([[shops(dad)[0].id], []]);
 });
 
 test('a shop that is deleted and restored offline is as it was', async () => {

@@ -1,12 +1,20 @@
-import type {ReactElement, ReactNode} from 'react';
+import type {ComponentProps, ComponentRef, PropsWithChildren, ReactElement, RefObject} from 'react';
 import {StyleSheet, View, type ViewProps} from 'react-native';
 import {sizes} from '../styles';
 import {KeyboardScroll} from './KeyboardScroll';
 
+export interface FormScrolling extends Pick<ComponentProps<typeof KeyboardScroll>, 'onScroll' | 'scrollEventThrottle'> {
+    ref?: RefObject<ComponentRef<typeof KeyboardScroll> | null>;
+}
+
 /** Scrolls the focused field, and the error under it, clear of the keyboard. Rows run edge to edge in it. */
-export function Form({children}: {children: ReactNode}): ReactElement {
+export function Form({children, ...scrolling}: PropsWithChildren<FormScrolling>): ReactElement {
     return (
-        <KeyboardScroll bottomOffset={72} keyboardShouldPersistTaps="handled" contentContainerStyle={styles.content}>
+        <KeyboardScroll
+            {...scrolling}
+            bottomOffset={72}
+            keyboardShouldPersistTaps="handled"
+            contentContainerStyle={styles.content}>
             {children}
         </KeyboardScroll>
     );

@@ -1,5 +1,6 @@
 export * from './aisles';
 export * from './edits';
+export * from './remedies';
 export * from './rules';
 export * from './shopRules';
 export * from './shops';

@@ -1,3 +1,4 @@
+import {remedyForDeletedShop} from '../catalog';
 import {remedyForLine} from '../grocery';
 import type {Day} from '../helpers/dates';
 import {remedyForEntry} from '../kitchen';
@@ -77,6 +78,8 @@ function remedyFor(
             return remedyForEntry(rows, work);
         case 'plannedMeals':
             return remedyForMeal(rows, work, today);
+        case 'shops':
+            return op === 'update' && !standing ? remedyForDeletedShop(rows, work) : plainRemedy(work, standing);
         case 'recipes': {
             const recipe = rows.recipes[payload.id];
             if (holdsText(payload)) {

@@ -14,9 +14,9 @@ interface Props {
     place: string;
     isHeld: boolean;
     onPress: () => void;
-    /** These two get how far down the aisle has been dragged. */
-    onDrag: (distance: number) => void;
-    onDrop: (distance: number) => void;
+    /** These two get how far down the finger has moved. A drag that was cancelled has no distance. */
+    onDrag: (distance: number, fingerY: number) => void;
+    onDrop: (distance?: number) => void;
 }
 
 // Less than a scroll needs, so that a finger on the handle drags the aisle and not the form.
@@ -32,15 +32,15 @@ export function AisleRow({aisle, place, isHeld, onPress, onDrag, onDrop}: Props)
     });
     const drag = usePanGesture({
         minDistance: DRAG_START,
-        onUpdate: ({translationY}) => {
+        onUpdate: ({translationY, absoluteY}) => {
             'worklet';
             offset.set(translationY);
-            scheduleOnRN(onDrag, translationY);
+            scheduleOnRN(onDrag, translationY, absoluteY);
         },
         onDeactivate: ({translationY, canceled}) => {
             'worklet';
             offset.set(0);
-            scheduleOnRN(onDrop, canceled ? 0 : translationY);
+            scheduleOnRN(onDrop, canceled ? undefined : translationY);
         },
     });
 

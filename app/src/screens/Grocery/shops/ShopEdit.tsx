@@ -5,6 +5,7 @@ import {selectRows, submit, useAppSelector} from '../../../store';
 import {useLeaveGuard, useNavigation, useTopBar} from '../../../utils/navigation';
 import {useScreenScope} from '../../../utils/navigation/context';
 import {undoAction, usePerform} from '../../../utils/perform';
+import {useEdgeScroll} from './useEdgeScroll';
 import {Walk} from './Walk';
 
 /** A save is made on the shop as it was opened, so it never replaces an edit that was not seen. */
@@ -15,6 +16,7 @@ export function ShopEdit({opened}: {opened: Shop}): ReactElement {
     const current = useAppSelector(state => standingRow(readerOf(selectRows(state)), 'shops', opened.id));
     const [{name, problem}, setTyped] = useState<{name: string; problem?: string}>({name: opened.name});
     const [walk, setWalk] = useState(walkOf(opened));
+    const scroll = useEdgeScroll();
     const edits = editShopEdits(opened, {name: tidyName(name), aisles: walk});
     useLeaveGuard(edits.length > 0);
 
@@ -28,12 +30,12 @@ export function ShopEdit({opened}: {opened: Shop}): ReactElement {
             scope.toast(submitted.problem ?? `${tidyName(name)} changed`, ...undoAction(scope, submitted));
         }
     }
-    useTopBar({title: opened.name, buttons: [{title: 'Save', disabled: !current, onPress: save}]});
+    useTopBar({title: opened.name, buttons: [{title: 'Save', onPress: save}]});
 
     return (
         <Screen>
             {!current && <StatusStrip tone="warning" icon="alert-circle-outline" text="This shop has been deleted." />}
-            <Form>
+            <Form {...scroll.form}>
                 <Fields>
                     <TextField
                         label="Shop name"
@@ -46,8 +48,8 @@ export function ShopEdit({opened}: {opened: Shop}): ReactElement {
                     />
                     <Text variant="detail">Drag the aisles into the order you walk them, or tap one to move it.</Text>
                 </Fields>
-                <Walk isFood walk={walk} onChange={setWalk} />
-                <Walk isFood={false} walk={walk} onChange={setWalk} />
+                <Walk isFood walk={walk} scroll={scroll} onChange={setWalk} />
+                <Walk isFood={false} walk={walk} scroll={scroll} onChange={setWalk} />
                 {current && (
                     <Row
                         icon="delete-outline"

@@ -1,15 +1,17 @@
 import {type Aisle, aisleWithin, withAisleAfter} from '@kitchen/core';
-import {type ReactElement, useState} from 'react';
+import {type ReactElement, useEffect, useState} from 'react';
 import {AccessibilityInfo, StyleSheet, View} from 'react-native';
 import {SectionHeader} from '../../../components';
 import {choose} from '../../../utils/navigation';
 import {aisleName} from '../../../utils/words';
 import {AisleRow} from './AisleRow';
+import type {EdgeScroll} from './useEdgeScroll';
 
 interface Props {
     /** The list keeps Food and Non-food apart, so each has its own order. */
     isFood: boolean;
     walk: readonly Aisle[];
+    scroll: EdgeScroll;
     onChange: (walk: Aisle[]) => void;
 }
 
@@ -25,12 +27,17 @@ function placeAt(aisles: Aisle[], heights: Map<Aisle, number>, aisle: Aisle, dis
     return place;
 }
 
-export function Walk({isFood, walk, onChange}: Props): ReactElement {
+export function Walk({isFood, walk, scroll, onChange}: Props): ReactElement {
     const aisles = walk.filter(aisle => aisleWithin(isFood, aisle));
     const [heights] = useState(() => new Map<Aisle, number>());
-    const [held, setHeld] = useState<Aisle>();
-    const [heldHeight, setHeldHeight] = useState(0);
-    const [target, setTarget] = useState(0);
+    const [drag, setDrag] = useState<{aisle: Aisle; distance: number; fingerY: number}>();
+    const held = drag?.aisle;
+    const heldHeight = (held && heights.get(held)) ?? 0;
+    const target = drag ? placeAt(aisles, heights, drag.aisle, drag.distance + scroll.scrolled) : 0;
+    // A row that is picked up at an edge may be on its way from it.
+    const canGo = (direction: number): boolean =>
+        direction === Math.sign(drag?.distance ?? 0) && aisles[target + direction] !== undefined;
+    useEffect(() => drag && scroll.follow(drag.fingerY, canGo));
     const without = (aisle: Aisle): Aisle[] => aisles.filter(each => each !== aisle);
 
     function move(aisle: Aisle, place: number): void {
@@ -59,20 +66,22 @@ export function Walk({isFood, walk, onChange}: Props): ReactElement {
                 <View
                     key={aisle}
                     onLayout={({nativeEvent}) => heights.set(aisle, nativeEvent.layout.height)}
-                    style={aisle === held ? styles.held : {transform: [{translateY: stepAside(place)}]}}>
+                    style={[
+                        aisle === held && styles.held,
+                        {transform: [{translateY: aisle === held ? scroll.scrolled : stepAside(place)}]},
+                    ]}>
                     <AisleRow
                         aisle={aisle}
                         isHeld={aisle === held}
                         place={`${place + 1} of ${aisles.length}`}
                         onPress={() => void askWhere(aisle)}
-                        onDrag={distance => {
-                            setHeld(aisle);
-                            setHeldHeight(heights.get(aisle) ?? 0);
-                            setTarget(placeAt(aisles, heights, aisle, distance));
-                        }}
+                        onDrag={(distance, fingerY) => setDrag({aisle, distance, fingerY})}
                         onDrop={distance => {
-                            setHeld(undefined);
-                            move(aisle, placeAt(aisles, heights, aisle, distance));
+                            setDrag(undefined);
+                            scroll.stop();
+                            if (distance !== undefined) {
+                                move(aisle, placeAt(aisles, heights, aisle, distance + scroll.scrolled));
+                            }
                         }}
                     />
                 </View>
