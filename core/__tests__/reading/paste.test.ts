@@ -65,8 +65,8 @@ describe('a paste that needs a look', () => {
             ['Method', 'Boil in the bag zorbles', 'notAnItem: Bake for 20 minutes', 'Ham'],
         ],
         [
-            'Sam: no eggs\n- don’t need cheese\nno bake zorbles',
-            ['notAnItem: Sam: no eggs', 'notAnItem: - don’t need cheese', 'No bake zorbles'],
+            'Sam: no eggs\n- don’t need cheese\nno bake zorbles\nNo 7 soap',
+            ['notAnItem: Sam: no eggs', 'notAnItem: - don’t need cheese', 'No bake zorbles', 'No 7 soap'],
         ],
         ['ham\nok thats all', ['Ham', 'notAnItem: ok thats all']],
         ['milk ❌\neggs - we have some\n`ham`', ['ticked: milk ❌', 'ticked: eggs - we have some', 'Ham']],

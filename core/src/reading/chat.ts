@@ -29,7 +29,7 @@ const ASKING = [
 ];
 const REQUEST = new RegExp(`^(?:(?:${OPENER}|${ERRAND})[,!]? ){0,3}(?:${ASKING.join('|')}):?(?: |$)`, 'i');
 const REFUSAL = new RegExp(
-    `^(?:[a-z]{1,20}: )?(?:(?:don['’]?t|do not|no) (?:${FETCH}|need(?: for| to ${FETCH})?)|not?|skip)(?: any| the)? (.+)$`,
+    `^(?:[a-z]{1,20}: )?(?:(?:don['’]?t|do not|no) (?:${FETCH}|need(?: for| to ${FETCH})?)|not?|skip)(?: any| the)? (\\D.*)$`,
     'i',
 );
 /** These also begin names, such as a get well card. */
