@@ -3,6 +3,7 @@ export * from './catalog';
 export * from './changes';
 export * from './grocery';
 export * from './helpers/dates';
+export * from './helpers/grouping';
 export * from './helpers/ids';
 export * from './homes';
 export * from './items';

@@ -43,6 +43,7 @@ export async function furnish(server) {
         {name: 'eggs', quantity: 3},
         {name: 'milk', quantity: 300, unit: 'ml'},
         {name: NAMES.item},
+        {name: 'salt', quantity: 1, unit: 'pinch'},
     ]);
     await asMum.send(
         update('homes', home.id, {name: NAMES.home}),

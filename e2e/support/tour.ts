@@ -176,6 +176,9 @@ async function tourPlanner(page: Page, look: Look) {
         await see(`Planner/List, ${width} wide`, 'Repeat last week');
     }
     await page.setViewportSize(phoneSize);
+    await press("Add week's needs", 'In the kitchen');
+    await see('Planner/Needs', 'Do you have these?');
+    await press('Close');
     await press('Add to Lunch, Today');
     await see('Planner/Pick', 'Home recipes');
     await type('Meal', NAMES.recipe.slice(0, 3));

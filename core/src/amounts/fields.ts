@@ -1,8 +1,7 @@
 import {FRACTIONS, isAmbiguousNumber, NUMBER, numberValue, plainDigits} from './numbers';
 import {MAX_QUANTITY, roundQuantity} from './quantities';
-import {canonicalUnit, measureOf, pluralUnit} from './units';
+import {canonicalUnit, isDecimalUnit, measureOf, pluralUnit} from './units';
 
-const DECIMAL_UNITS = new Set(['mg', 'g', 'kg', 'ml', 'cl', 'dl', 'l']);
 const SHOWN_FRACTIONS = new Map(
     [...FRACTIONS].filter(([sign]) => '½⅓⅔¼¾⅛⅜⅝⅞'.includes(sign)).map(([sign, value]) => [roundQuantity(value), sign]),
 );
@@ -13,7 +12,7 @@ export const TOO_LARGE = `An amount can be at most ${MAX_QUANTITY}.`;
 
 function formatQuantity(quantity: number, unit: string | null): string {
     const whole = Math.floor(quantity);
-    const fraction = DECIMAL_UNITS.has(unit ?? '') ? undefined : SHOWN_FRACTIONS.get(roundQuantity(quantity - whole));
+    const fraction = isDecimalUnit(unit) ? undefined : SHOWN_FRACTIONS.get(roundQuantity(quantity - whole));
     return fraction ? `${whole || ''}${fraction}` : String(quantity);
 }
 

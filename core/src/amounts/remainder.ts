@@ -1,5 +1,6 @@
+import {exactQuantity} from './exact';
 import {roundQuantity} from './quantities';
-import {convertQuantity} from './units';
+import {convertQuantity, isDecimalUnit} from './units';
 
 export interface Amount {
     quantity: number | null;
@@ -12,8 +13,16 @@ const CONVERSION_SLACK = 0.01;
 /** Where amounts are added up, a blank counts as one. */
 export const countOf = ({quantity}: {quantity?: number | null}): number => quantity ?? 1;
 
-export const totalOf = (amounts: readonly Pick<Amount, 'quantity'>[]): number =>
-    roundQuantity(amounts.reduce((sum, amount) => sum + countOf(amount), 0));
+type Counted = Pick<Amount, 'quantity'> & {unit?: unknown};
+
+/** As it is shown: ⅓ cup is a third, and 0.33 l is not. */
+const valueOf = (amount: Counted): number =>
+    isDecimalUnit(amount.unit) ? countOf(amount) : exactQuantity(countOf(amount));
+
+export const totalOf = (amounts: readonly Counted[]): number =>
+    roundQuantity(amounts.reduce((sum, amount) => sum + valueOf(amount), 0));
+
+export const differenceOf = (whole: Counted, part: Counted): number => roundQuantity(valueOf(whole) - valueOf(part));
 
 /** What is left of `wanted`, in its unit, once `had` is taken off. Nothing, if it is blank or the two do not compare. */
 export function remainder(wanted: Amount, had: Amount): number {

@@ -1,6 +1,5 @@
-import {exactQuantity} from './exact';
 import {roundQuantity} from './quantities';
-import {convertQuantity, measureOf} from './units';
+import {convertQuantity, isDecimalUnit, measureOf} from './units';
 
 export interface Measured {
     quantity: number;
@@ -44,7 +43,8 @@ function totalOf(amounts: readonly Measured[]): Total {
     const rung = isInCups ? ladder.at(-1) : ladder.filter(([unit, from]) => sumIn(unit) > from - 1e-6).at(-1);
     const [unit, , step] = rung ?? [written, 0, measureOf(written) ? 0.25 : 0.5];
     const sum = sumIn(unit);
-    const isPlain = step < 1 && unit !== 'tbsp' && Math.abs(exactQuantity(roundQuantity(sum)) - sum) < 1e-6;
+    const parts = step >= 1 ? [1] : isDecimalUnit(unit) ? [100] : unit === 'tbsp' ? [2] : [8, 3];
+    const isPlain = parts.some(count => Math.abs(sum * count - Math.round(sum * count)) < 1e-6);
     const quantity = roundQuantity(isPlain ? sum : Math.max(Math.round(sum / step), 1) * step);
     return {quantity, unit, isAbout: !isPlain && Math.abs(quantity - sum) > sum / 100};
 }

@@ -151,6 +151,9 @@ export function measureOf(unit: string | null): Measure | undefined {
     return MEASURES.get(unit ?? '');
 }
 
+/** Shown with decimals, where other units take fractions. */
+export const isDecimalUnit = (unit: unknown): boolean => /^(?:[mk]?g|[mcd]?l)$/.test(String(unit));
+
 export function pluralUnit(unit: string): string {
     return knownUnit(unit) && !ABBREVIATIONS.test(unit) && !FOREIGN.includes(unit) ? pluralize.plural(unit) : unit;
 }

@@ -1,8 +1,8 @@
-import {type Amount, MAX_QUANTITY, measureOf, roundQuantity, type Measured} from '../amounts';
+import {type Amount, MAX_QUANTITY, measureOf, roundQuantity, type Measured, type Total, totalsOf} from '../amounts';
 import {amountIn, isSpoonful, type Measures, totalIn} from './measures';
 
 const COOKS_UNITS = new Set<string | null>('cup clove slice rasher strip sprig stalk rib handful scoop'.split(' '));
-const STEPS: Partial<Record<string, number>> = {g: 10, ml: 50, kg: 0.05, l: 0.05, lb: 0.25};
+const STEPS: Partial<Record<string, number>> = {g: 10, ml: 50, kg: 0.05, l: 0.25, lb: 0.25};
 const SMALL_UNITS: Partial<Record<string, string>> = {mg: 'g', kg: 'g', cl: 'ml', dl: 'ml', l: 'ml'};
 const LARGE_UNITS: Partial<Record<string, string>> = {g: 'kg', ml: 'l'};
 /** In grams or millilitres. Less is not worth a figure: any pack holds it. */
@@ -44,12 +44,31 @@ function unitSoldIn(measures: Measures, amounts: readonly Measured[]): string | 
     return sold === 'any' ? undefined : sold === 'piece' ? null : sold;
 }
 
+function largestOf(measures: Measures, amounts: readonly Measured[]): Measured | undefined {
+    const weightOf = (amount: Measured): number => amountIn(measures, amount, 'g') ?? 0;
+    return [...amounts].sort((a, b) => weightOf(b) - weightOf(a))[0];
+}
+
 /** The unit of the largest amount that a shop sells, or else the one that the food is usually sold in. */
 function unitToBuy(measures: Measures, amounts: readonly Measured[]): string | null | undefined {
-    const weightOf = (amount: Measured): number => amountIn(measures, amount, 'g') ?? 0;
-    const [largest] = amounts.filter(({unit}) => isShopUnit(measures, unit)).sort((a, b) => weightOf(b) - weightOf(a));
+    const largest = largestOf(
+        measures,
+        amounts.filter(({unit}) => isShopUnit(measures, unit)),
+    );
     const unit = largest ? (SMALL_UNITS[largest.unit ?? ''] ?? largest.unit) : unitSoldIn(measures, amounts);
+    // 30 ml of oil is two spoons.
+    if (unit === 'ml' && measures.sold === 'any' && (totalIn(measures, amounts, unit) ?? 0) < LEAST_WORTH_WEIGHING) {
+        return undefined;
+    }
     return unit === 'piece' ? null : unit;
+}
+
+/** What these come to, as one figure where they compare: 2 onions and a cup of them are about 3. */
+export function totalsOfFood(measures: Measures, amounts: readonly Measured[]): Total[] {
+    const totals = totalsOf(amounts);
+    const {unit = null} = largestOf(measures, totals) ?? {};
+    const quantity = totals.length > 1 ? totalIn(measures, amounts, unit) : undefined;
+    return quantity ? totalsOf([{quantity, unit}]).map(total => ({...total, isAbout: true})) : totals;
 }
 
 /** Something that a person can pick up, and that is enough for all of these. No amount where none can be given. */

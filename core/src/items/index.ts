@@ -5,5 +5,5 @@ export type {ItemChoice, KnownItem} from './matcher';
 export {catalogItemIdOf, ITEM_NAME_LENGTH, nameKeyOf, NOTE_LENGTH, tidyName, withCapital} from './names';
 export {pictureOfAisle} from './pictures';
 export {joinNotes, unjoinNote} from './notes';
-export {amountToBuy, isShopUnit, roundUp} from './buying';
-export {amountIn, isSpoonful, type Measures, measuresOf, totalIn} from './measures';
+export {amountToBuy, isShopUnit, roundUp, totalsOfFood} from './buying';
+export {amountIn, isContainer, isSpoonful, type Measures, measuresOf, totalIn} from './measures';

@@ -36,6 +36,8 @@ const SPOONFULS = new Set<string | null>(
 
 export const isSpoonful = ({unit}: Pick<Measured, 'unit'>): boolean => SPOONFULS.has(unit);
 
+export const isContainer = (unit: string | null): boolean => unit === 'pack' || WEIGHS_LIKE.get(unit ?? '') === 'pack';
+
 const factsByPhrase = oncePer((shelf: Shelf) => byPhrase(Object.entries(shelf)));
 
 /** The food's own facts over its aisle's. A name that gives no clue has none. */

@@ -3,9 +3,8 @@ import pictures from '../reference/pictures.json';
 import {oncePer, remembering} from '../helpers/caching';
 import {guessItem, looksLikeFood} from './classification';
 import {nameKeyOf} from './names';
-import {numberForms} from './plurals';
+import {byPhrase, lastPhraseIn} from './phrases';
 import {findSpelling} from './spellings';
-import {wordsOf} from './words';
 
 interface Shelf {
     picture: string;
@@ -22,28 +21,12 @@ const ANY_GOODS = '🛍️';
 
 export const pictureOfAisle = (aisle: Aisle): string => SHELVES[aisle].picture;
 
-const picturesByPhrase = oncePer(({words}: Shelf) => {
-    const byPhrase = new Map<string, string>();
-    Object.entries(words).forEach(([picture, list]) => list.split(', ').forEach(each => byPhrase.set(each, picture)));
-    return byPhrase;
-});
+const picturesByPhrase = oncePer(({words}: Shelf) =>
+    byPhrase(Object.entries(words).map(([picture, list]) => [list, picture])),
+);
 
-/** The longest phrase that ends latest, since English names the thing last: cherry tomatoes are tomatoes. */
-function pictureInName({name, aisle}: ReferenceItem): string | undefined {
-    const byPhrase = picturesByPhrase(SHELVES[aisle]);
-    const words = wordsOf(name);
-    for (let end = words.length - 1; end >= 0; end--) {
-        const endings = numberForms(words[end] ?? '');
-        for (let start = 0; start <= end; start++) {
-            const phrases = endings.map(ending => [...words.slice(start, end), ending].join(' '));
-            const picture = phrases.map(phrase => byPhrase.get(phrase)).find(Boolean);
-            if (picture) {
-                return picture;
-            }
-        }
-    }
-    return undefined;
-}
+const pictureInName = ({name, aisle}: ReferenceItem): string | undefined =>
+    lastPhraseIn(name, picturesByPhrase(SHELVES[aisle]));
 
 export function createPictureFinder(
     reference: ReferenceData,

@@ -1,6 +1,6 @@
 import {exactQuantity, formatAmount, measureOf, roundQuantity, type Measured} from '../amounts';
 import {NUMBER, numberValue} from '../amounts/numbers';
-import {amountIn, measuresOf} from '../items';
+import {amountIn, isContainer, measuresOf} from '../items';
 import type {Ingredient} from '../model';
 import {takeAmount} from '../reading/amount';
 
@@ -14,20 +14,20 @@ export interface Figure extends Measured {
 const SMALLEST = 0.01;
 const REMARKS = /(, |; | (?=plus |or |\+))/;
 const OPENING = new RegExp(
-    `^(plus|\\+)? ?(?:or |to |[-–~] ?)?((?:about|approx\\w*\\.?|around|roughly) )?(?=${NUMBER})`,
+    `^(plus|\\+)? ?(?:or |to |[-–~] ?)?(?:(?:about|approx\\w*\\.?|around|roughly) )?(?=${NUMBER})`,
     'i',
 );
 const NOT_AN_AMOUNT = /^[ -]?(?:%|°|["”]|(?:x|by|cm|mm|inch\w*|in|percent|degrees?|min\w*|hours?|days?|count)\b)/i;
 const NUMBERS = new RegExp(`(${NUMBER})(?![\\d.]*[ -]?(?:%|["”]|cm|mm|inch))`, 'g');
 
 /** "4 fillets (6 oz)" gives the weight of each, and "4 carrots (300 g)" that of all. What a piece weighs tells which. */
-function isOfOnePiece({name, quantity}: Line, amount: Measured): boolean {
-    const pieces = amountIn(measuresOf(name), amount, 'piece');
-    return (quantity ?? 1) > 1 && (pieces === undefined || pieces < Math.sqrt(quantity ?? 1));
+function isOfOnePiece({name, quantity, unit}: Line, amount: Measured): boolean {
+    const pieces = amountIn(measuresOf(name), amount, unit ?? 'piece');
+    return isContainer(unit) || ((quantity ?? 1) > 1 && (pieces === undefined || pieces < Math.sqrt(quantity ?? 1)));
 }
 
 function figureIn(line: Line, remark: string): Figure | undefined {
-    const [opening, plus, about] = OPENING.exec(remark) ?? [];
+    const [opening, plus] = OPENING.exec(remark) ?? [];
     const amount = opening === undefined ? undefined : takeAmount(remark.slice(opening.length));
     if (!amount || NOT_AN_AMOUNT.test(amount.afterNumber)) {
         return undefined;
@@ -36,9 +36,7 @@ function figureIn(line: Line, remark: string): Figure | undefined {
     const isOfOne =
         measureOf(unit) &&
         !measureOf(line.unit) &&
-        (/\b(?:each|per)\b/i.test(rest) ||
-            (!/\btotal\b/i.test(rest) &&
-                (line.unit ? !about && measuresOf(line.name).sold !== 'piece' : isOfOnePiece(line, amount))));
+        (/\b(?:each|per)\b/i.test(rest) || (!/\btotal\b/i.test(rest) && isOfOnePiece(line, {quantity, unit})));
     return {quantity, unit, role: plus ? 'plus' : isOfOne ? 'size' : 'same'};
 }
 

@@ -1,10 +1,11 @@
-import {formatAmount, type GroceryItem, lineHolding, type ListedLine, readerOf} from '@kitchen/core';
+import {formatAmount, type GroceryItem, lineHolding, type ListedLine, purposeOf, readerOf} from '@kitchen/core';
 import {memo, type ReactElement, useRef} from 'react';
 import {StyleSheet} from 'react-native';
 import {type Hold, Icon, IconButton, Initial, Row, usePicture} from '../../components';
-import {selectPendingIds, selectRows, selectUserId, useAppSelector} from '../../store';
+import {selectPendingIds, selectRows, selectToday, selectUserId, useAppSelector} from '../../store';
 import {sizes} from '../../styles';
 import {useNavigation} from '../../utils/navigation';
+import {purposeInWords} from '../../utils/words';
 import {SwipeToDelete} from './SwipeToDelete';
 import {useGroceryActions} from './useGroceryActions';
 
@@ -19,6 +20,13 @@ function useAdder({addedBy}: GroceryItem): string | undefined {
     );
 }
 
+/** "5 cloves · Lasagne", or nothing for a line that no meal needs. */
+function usePurpose(line: GroceryItem, {name}: ListedLine['item']): string {
+    return useAppSelector(state =>
+        line.needs.length > 0 ? purposeInWords(purposeOf(selectRows(state), line, selectToday(state)), name, line) : '',
+    );
+}
+
 /** `placed` is the line as it was when the list was laid out. The row keeps that place and shows the line as it is now. */
 export const LineRow = memo(function LineRow({line: placed, item, hold}: Props): ReactElement {
     const {tick, untick, remove} = useGroceryActions();
@@ -27,6 +35,7 @@ export const LineRow = memo(function LineRow({line: placed, item, hold}: Props):
     const line = current ?? placed;
     const isPending = useAppSelector(state => selectPendingIds(state).has(line.id));
     const adder = useAdder(line);
+    const purpose = usePurpose(line, item);
     const picture = usePicture(item);
     const ownTickId = useRef<string>(undefined);
     const isDragged = useRef(false);
@@ -53,7 +62,7 @@ export const LineRow = memo(function LineRow({line: placed, item, hold}: Props):
 
     const amount = formatAmount(line.quantity, line.unit);
     const outcome = !isBought ? 'Deleted' : item.isFood ? 'Moved to Kitchen' : 'Bought';
-    const news = [isPending && 'Pending', isOpen ? line.note : outcome];
+    const news = [isPending && 'Pending', isOpen ? line.note : outcome, isOpen && purpose];
     const addedBy = `Added by ${adder ?? 'Former member'}`;
     // A former member has no initial to know them by.
     const details = [...news, isOpen && !adder && addedBy].filter(Boolean).join(' · ');
@@ -89,7 +98,7 @@ export const LineRow = memo(function LineRow({line: placed, item, hold}: Props):
                 picture={picture}
                 title={item.name}
                 isDone={!isOpen}
-                keepsHeight={!line.note && adder !== undefined}
+                keepsHeight={!line.note && !purpose && adder !== undefined}
                 subtitle={
                     isPending ? (
                         <>

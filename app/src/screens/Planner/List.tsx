@@ -124,11 +124,11 @@ function Plan(): ReactElement {
 }
 
 export function PlannerList(): ReactElement {
-    const {addWeeksNeeds} = usePlannerActions();
+    const {openModal} = useNavigation();
     const hasHome = useAppSelector(selectHasHome);
     useTopBar({
         title: 'Planner',
-        buttons: hasHome ? [{title: "Add week's needs", onPress: addWeeksNeeds}] : [],
+        buttons: hasHome ? [{title: "Add week's needs", onPress: () => openModal('Planner/Needs')}] : [],
     });
     return (
         <Screen>

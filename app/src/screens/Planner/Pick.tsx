@@ -23,6 +23,7 @@ import {useScreenScope} from '../../utils/navigation/context';
 import {undoAction} from '../../utils/perform';
 import {placeName} from './labels';
 import {RecipeChoices} from './RecipeChoices';
+import {takeOffOffer} from './review/takeOff';
 import {selectPlanRows} from './selectors';
 import {offerTakeOver} from './takeOver';
 
@@ -76,7 +77,12 @@ export function MealPicker({date, slot, mealId}: Props): ReactElement {
                 return false;
             }
             const undo = undoAction(scope, submitted);
-            toast(swapped ? `${swapped.recipe.name} is now ${name}` : `${name} planned for ${place}`, ...undo);
+            const takeOff = swapped ? takeOffOffer(scope, swapped.id) : [];
+            toast(
+                swapped ? `${swapped.recipe.name} is now ${name}` : `${name} planned for ${place}`,
+                ...takeOff,
+                ...undo,
+            );
             if (recipe && (swapped || isPrivate)) {
                 offerTakeOver(scope, recipe.id, undefined, undo);
             }

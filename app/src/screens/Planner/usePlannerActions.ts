@@ -6,9 +6,6 @@ import {
     type MealPlace,
     mealServingsEdits,
     moveMealEdit,
-    isAdded,
-    listingEdits,
-    weekNeeds,
     type PlanRows,
     removeMealEdit,
     repeatLastWeekEdits,
@@ -16,10 +13,12 @@ import {
     usualServingsEdits,
 } from '@kitchen/core';
 import pluralize from 'pluralize';
-import {selectHome, selectItemIndex, selectRows, selectToday} from '../../store';
+import {selectHome, selectRows, selectToday} from '../../store';
 import {useScreenScope} from '../../utils/navigation/context';
+import type {ToastAction} from '../../utils/navigation/overlays';
 import {performerOf} from '../../utils/perform';
 import {placeName, usualServingsInWords} from './labels';
+import {takeOffOffer} from './review/takeOff';
 
 interface PlannerActions {
     move: (meal: Meal, place: MealPlace) => void;
@@ -28,7 +27,6 @@ interface PlannerActions {
     setServings: (meal: Meal, servings: number | null) => void;
     setUsualServings: (servings: number | null) => void;
     remove: (meal: Meal) => void;
-    addWeeksNeeds: () => void;
 }
 
 export function usePlannerActions(): PlannerActions {
@@ -36,10 +34,15 @@ export function usePlannerActions(): PlannerActions {
     const {store, toast} = scope;
 
     /** Works on the meal as it is now, since another member may have changed it while a menu was open. */
-    function change(shown: Meal, done: string, build: (meal: Meal, rows: PlanRows, today: Day) => Edit[]): void {
+    function change(
+        shown: Meal,
+        done: string,
+        build: (meal: Meal, rows: PlanRows, today: Day) => Edit[],
+        ...offers: ToastAction[]
+    ): void {
         const meal = mealById(selectRows(store.getState()), shown.id);
         if (meal) {
-            performerOf(scope)((rows, today) => build(meal, rows, today), `${meal.recipe.name} ${done}`);
+            performerOf(scope)((rows, today) => build(meal, rows, today), `${meal.recipe.name} ${done}`, ...offers);
         } else {
             toast(`${shown.recipe.name} is no longer planned`);
         }
@@ -64,14 +67,6 @@ export function usePlannerActions(): PlannerActions {
             const home = selectHome(store.getState());
             performerOf(scope)(home ? usualServingsEdits(home, servings) : [], usualServingsInWords(servings));
         },
-        remove: shown => change(shown, 'removed', meal => [removeMealEdit(meal)]),
-        addWeeksNeeds() {
-            const state = store.getState();
-            const items = weekNeeds(selectRows(state), selectItemIndex(state), selectToday(state)).items();
-            const edits = listingEdits(selectRows(state), items);
-            return edits.length > 0
-                ? void performerOf(scope)(edits, `${items.filter(isAdded).length} added`)
-                : toast(items.length > 0 ? '0 added' : '0 added. No planned meal has ingredients');
-        },
+        remove: shown => change(shown, 'removed', meal => [removeMealEdit(meal)], ...takeOffOffer(scope, shown.id)),
     };
 }

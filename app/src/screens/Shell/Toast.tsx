@@ -45,21 +45,23 @@ export function Toast({text, actions, onDone}: Props): ReactElement {
                 <Text color="onFill" style={styles.text}>
                     {text}
                 </Text>
-                {actions.map(({title, onPress}) => (
-                    <Touchable
-                        key={title}
-                        style={styles.action}
-                        onFocus={() => setHasFocus(true)}
-                        onBlur={() => setHasFocus(false)}
-                        onPress={() => {
-                            onDone();
-                            onPress();
-                        }}>
-                        <Text variant="control" color="toastAction" style={styles.actionTitle}>
-                            {title}
-                        </Text>
-                    </Touchable>
-                ))}
+                <View style={styles.actions}>
+                    {actions.map(({title, onPress}) => (
+                        <Touchable
+                            key={title}
+                            style={styles.action}
+                            onFocus={() => setHasFocus(true)}
+                            onBlur={() => setHasFocus(false)}
+                            onPress={() => {
+                                onDone();
+                                onPress();
+                            }}>
+                            <Text variant="control" color="toastAction" style={styles.actionTitle}>
+                                {title}
+                            </Text>
+                        </Touchable>
+                    ))}
+                </View>
             </View>
         </View>
     );
@@ -69,6 +71,8 @@ const useStyles = makeStyles(colors => ({
     place: {position: 'absolute', left: 0, right: 0, alignItems: 'center', padding: 12, pointerEvents: 'box-none'},
     toast: {
         flexDirection: 'row',
+        flexWrap: 'wrap',
+        justifyContent: 'flex-end',
         alignItems: 'center',
         width: '100%',
         maxWidth: sizes.column,
@@ -78,7 +82,9 @@ const useStyles = makeStyles(colors => ({
         backgroundColor: colors.toast,
         pointerEvents: 'box-none',
     },
-    text: {flex: 1, padding: sizes.gap, fontSize: 14, lineHeight: 20, pointerEvents: 'none'},
+    // Actions that would leave the words less than this go beneath them.
+    text: {flexGrow: 1, flexBasis: 140, padding: sizes.gap, fontSize: 14, lineHeight: 20, pointerEvents: 'none'},
+    actions: {flexDirection: 'row', flexShrink: 1, flexWrap: 'wrap', pointerEvents: 'box-none'},
     action: {minHeight: sizes.target, minWidth: sizes.target, justifyContent: 'center', paddingHorizontal: sizes.gap},
     actionTitle: {fontFamily: fonts.semiBold},
 }));

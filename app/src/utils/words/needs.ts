@@ -14,16 +14,17 @@ import {
     measuresOf,
     type Purpose,
     type Tables,
-    totalsOf,
+    totalsOfFood,
     type Use,
     writeDay,
 } from '@kitchen/core';
 
 const MOST_NAMED = 2;
+const LONGEST_NAMES = 32;
 
 /** "about 6 tbsp", or "500 g + 2 cans". */
-export function totalInWords(amounts: readonly Measured[]): string {
-    const totals = totalsOf(amounts);
+export function totalInWords(amounts: readonly Measured[], itemName = ''): string {
+    const totals = totalsOfFood(measuresOf(itemName), amounts);
     const text = totals.map(({quantity, unit}) => formatAmount(quantity, unit)).join(' + ');
     return totals.some(({isAbout}) => isAbout) ? `about ${text}` : text;
 }
@@ -40,9 +41,10 @@ export function mealDay(day: Day, today: Day): string {
 
 /** "Lasagne, Fish pie" or "3 meals". A recipe that this user may not see is counted, and never named. */
 export function mealsInWords(meals: Purpose['meals']): string {
-    const names = new Set(meals.map(({name}) => name));
-    if (names.size <= MOST_NAMED && !names.has(undefined)) {
-        return names.size === 1 && meals.length > 1 ? `${meals[0]?.name} × ${meals.length}` : [...names].join(', ');
+    const names = [...new Set(meals.map(({name}) => name))];
+    const isShort = names.length <= 1 || (names.length <= MOST_NAMED && names.join(', ').length <= LONGEST_NAMES);
+    if (isShort && names.every(Boolean)) {
+        return names.length === 1 && meals.length > 1 ? `${names[0]} × ${meals.length}` : names.join(', ');
     }
     return meals.length === 1 ? 'For a recipe' : `${meals.length} meals`;
 }
@@ -50,7 +52,7 @@ export function mealsInWords(meals: Purpose['meals']): string {
 /** The second line of something to buy: "1.5 kg · Curry". It repeats no amount that the line itself holds. */
 export function purposeInWords({amounts, meals}: Purpose, itemName: string, line: Amount): string {
     const isNews = line.quantity === null || amounts.some(({unit}) => !isShopUnit(measuresOf(itemName), unit));
-    return [isNews && totalInWords(amounts), mealsInWords(meals)].filter(Boolean).join(' · ');
+    return [isNews && totalInWords(amounts, itemName), mealsInWords(meals)].filter(Boolean).join(' · ');
 }
 
 /** What a recipe's page says under an ingredient, given its uses and their items. */

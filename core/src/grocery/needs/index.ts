@@ -1,3 +1,3 @@
 export * from './edits';
 export {type Fit, fitNeeds} from './fitting';
-export {amountsNeeded, type AskedNeed, currentNeeds, recipeKeyOf, subjectOf, withoutSubjects} from './ledger';
+export {amountsNeeded, type AskedNeed, currentNeeds, opaqueKeyOf, subjectOf} from './ledger';

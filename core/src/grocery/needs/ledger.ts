@@ -1,4 +1,5 @@
 import {countOf, roundQuantity, type Measured} from '../../amounts';
+import {remembering} from '../../helpers/caching';
 import {groupBy} from '../../helpers/grouping';
 import {amountIn, type Measures, totalIn} from '../../items';
 import type {GroceryItem, Need} from '../../model';
@@ -8,17 +9,17 @@ type Ledger = Pick<GroceryItem, 'needs' | 'neededQuantity'>;
 
 export const NO_NEEDS: Ledger = {needs: [], neededQuantity: 0};
 
-/** A hash, far too short to give the id back. */
-export function recipeKeyOf(recipeId: string): number {
+/** A hash (FNV-1a), far too short to give an id back. */
+export const opaqueKeyOf = remembering(text => {
     let hash = 0x811c9dc5;
-    for (let at = 0; at < recipeId.length; at++) {
-        hash = Math.imul(hash ^ recipeId.charCodeAt(at), 0x01000193);
+    for (let at = 0; at < text.length; at++) {
+        hash = Math.imul(hash ^ text.charCodeAt(at), 0x01000193);
     }
     return hash >>> 0;
-}
+});
 
 /** Needs with the same subject replace each other. */
-export const subjectOf = ({mealId, recipeKey, itemId}: AskedNeed): string => `${mealId ?? recipeKey} ${itemId}`;
+export const subjectOf = ({mealId, recipeKey, foodKey}: AskedNeed): string => `${mealId ?? recipeKey} ${foodKey}`;
 
 /** What the latest add says of each subject. What it replaced stays on the line, for its undo. */
 export function currentNeeds(needs: readonly Need[]): Need[] {
@@ -39,7 +40,7 @@ export function amountsNeeded(measures: Measures, needs: readonly AskedNeed[]): 
     if (needs.every(({mealId}) => mealId)) {
         return measuredAmong(needs);
     }
-    return [...groupBy(needs, ({recipeKey, itemId}) => `${recipeKey} ${itemId}`).values()].flatMap(ofRecipe => {
+    return [...groupBy(needs, ({recipeKey, foodKey}) => `${recipeKey} ${foodKey}`).values()].flatMap(ofRecipe => {
         const page = measuredAmong(ofRecipe.filter(({mealId}) => !mealId));
         const meals = measuredAmong(ofRecipe.filter(({mealId}) => mealId));
         const size = (amounts: Measured[]): number => totalIn(measures, amounts, page[0]?.unit ?? null) ?? Infinity;

@@ -29,7 +29,7 @@ export function addNeeds(context: ChangeContext, {line: added, needs: asked, see
     const {line, quantity, unit} = fitNeeds(draft, catalogItemId, measures, needs);
     if (!line) {
         return currentNeeds(needs).length > 0
-            ? placeLine(context, {...added, quantity, unit, needs, neededQuantity: quantity ?? 1})
+            ? draft.put('groceryItems', {...added, quantity, unit, needs, neededQuantity: quantity ?? 1})
             : boughtSince[0] && makeAlias(context, 'groceryItems', id, boughtSince[0].id);
     }
     // What a line is for is no edit of it, so this makes no new version for anyone else's edit to lose to.

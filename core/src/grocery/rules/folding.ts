@@ -1,4 +1,4 @@
-import {countOf, MAX_QUANTITY, roundQuantity, totalOf} from '../../amounts';
+import {countOf, differenceOf, MAX_QUANTITY, totalOf} from '../../amounts';
 import {byId} from '../../helpers/sorting';
 import {joinNotes, NOTE_LENGTH, unjoinNote} from '../../items';
 import {type ChangeContext, type FormerLine, type GroceryItem, holds, revise} from '../../model';
@@ -44,7 +44,7 @@ export function placeLine(context: ChangeContext, line: GroceryItem): void {
 
 /** Takes one add off a line, unless someone has since said what the line should be. `empty` gets a line with no more. */
 export function takeShare(context: ChangeContext, line: GroceryItem, share: Share, empty: () => void): boolean {
-    const left = roundQuantity(countOf(line) - countOf(share));
+    const left = differenceOf(line, share);
     const note = unjoinNote(line.note, share.noteBefore, share.noteAfter);
     const isAsLeft = holds(line, {status: 'open', editId: share.editId, unit: share.unit});
     if (isAsLeft && left > 0) {

@@ -14,8 +14,8 @@ export const needSchema = z.object({
     mealId: idField.nullable(),
     /** How many times the recipe is made. */
     factor: z.number().min(0).max(1000),
-    /** The item that was asked for, whatever the line has been renamed to. */
-    itemId: idField,
+    /** Stands for the food that was asked for, whatever the line has been renamed to. */
+    foodKey: z.uint32(),
     /** Not rounded, since it is added up before it is shown. Zero withdraws the need. */
     quantity: z.number().min(0).max(1e12).nullable(),
     unit: unitField,

@@ -80,8 +80,14 @@ export const demandsOf = oncePerPair((ingredients: readonly Ingredient[], index:
     withPartsShared(ingredients.flatMap(line => foodsOf(index, line).map(food => demandOf(line, food)))),
 );
 
-/** The amount in terms of another item that will do. A bottle of lime juice holds the juice of several limes. */
+/** The amount in terms of another item that will do: by weight where the two differ, as a lime and its bottled juice do. */
 export function amountAs({part, item}: Food, amount: Measured, otherName: string): Measured {
-    const yields = part && amount.unit === null && otherName.includes(part) && measuresOf(item.name).grams[part];
-    return yields ? {quantity: amount.quantity * yields, unit: 'g'} : amount;
+    if (otherName === item.name) {
+        return amount;
+    }
+    const measures = measuresOf(item.name);
+    const yields = part && amount.unit === null && otherName.includes(part) && measures.grams[part];
+    const own = yields ? amount.quantity * yields : amountIn(measures, amount, 'g');
+    const other = amountIn(measuresOf(otherName), amount, 'g');
+    return own && other && own !== other ? {quantity: own, unit: 'g'} : amount;
 }

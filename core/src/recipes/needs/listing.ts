@@ -1,5 +1,13 @@
 import type {Amount} from '../../amounts';
-import {addNeedsEdits, type AskedNeed, currentNeeds, fitNeeds, openLinesOf, subjectOf} from '../../grocery';
+import {
+    addNeedsEdits,
+    type AskedNeed,
+    currentNeeds,
+    fitNeeds,
+    opaqueKeyOf,
+    openLinesOf,
+    subjectOf,
+} from '../../grocery';
 import {oncePer} from '../../helpers/caching';
 import type {Day} from '../../helpers/dates';
 import {groupBy} from '../../helpers/grouping';
@@ -8,7 +16,7 @@ import {type Edit, type GroceryItem, readerOf, rowsWhere, type RowsById, type Ta
 import {coveringItemIds, type Food, kindOf} from '../ingredientItems';
 import {amountAs} from './demands';
 import type {Use} from './drawing';
-import {isStillWanted, keyOfRecipe} from './purposes';
+import {isStillWanted} from './purposes';
 import type {Cooking} from './cooking';
 
 /** All that the cookings ask of one item. Its amount is what the item's line will hold. */
@@ -32,24 +40,22 @@ export interface ItemNeed extends Amount {
 
 type Uses = ItemNeed['uses'];
 
-/** Open lines by the item that their needs asked for, where that is not the line's own. */
-const standIns = oncePer((lines: RowsById<'groceryItems'>) => {
-    const pairs = rowsWhere<'groceryItems'>(lines, 'status', 'open').flatMap(line =>
-        currentNeeds(line.needs)
-            .filter(({itemId}) => itemId !== line.catalogItemId)
-            .map(need => ({line, need})),
-    );
-    return groupBy(pairs, ({need}) => need.itemId);
+const keyOfFood = ({item}: Food): number => opaqueKeyOf(kindOf(item));
+
+/** For each recipe and food, the item of the open line that was listed for them. It may have been renamed since. */
+const listedItemIds = oncePer((lines: RowsById<'groceryItems'>) => {
+    const ids = new Map<string, string>();
+    for (const {needs, catalogItemId} of rowsWhere<'groceryItems'>(lines, 'status', 'open')) {
+        currentNeeds(needs).forEach(({recipeKey, foodKey}) => ids.set(`${recipeKey} ${foodKey}`, catalogItemId));
+    }
+    return ids;
 });
 
-/** The item of a line that was renamed from this food, or that will do for it. Otherwise the food's own. */
-function itemToList(rows: Tables, index: ItemIndex, food: Food, cooking: Cooking): ItemChoice {
+/** The item of a line that is there for this food, or that will do for it. Otherwise the food's own. */
+function itemToList(rows: Tables, index: ItemIndex, food: Food, {recipe}: Cooking): ItemChoice {
     const reader = readerOf(rows);
-    const renamed = standIns(rows.groceryItems)
-        .get(food.item.id)
-        ?.find(({need}) => need.recipeKey === keyOfRecipe(cooking.recipe));
     const id =
-        renamed?.line.catalogItemId ??
+        listedItemIds(rows.groceryItems).get(`${opaqueKeyOf(recipe.id)} ${keyOfFood(food)}`) ??
         coveringItemIds(reader, index, food).find(each => openLinesOf(reader, each).length > 0);
     return (id && rows.catalogItems[id]) || food.item;
 }
@@ -57,10 +63,10 @@ function itemToList(rows: Tables, index: ItemIndex, food: Food, cooking: Cooking
 function needOf({cooking, use: {food, amount, lacking}}: Uses[number], item: ItemChoice): AskedNeed {
     const {quantity = null, unit = null} = amount ? amountAs(food, amount, item.name) : {};
     return {
-        recipeKey: keyOfRecipe(cooking.recipe),
+        recipeKey: opaqueKeyOf(cooking.recipe.id),
         mealId: cooking.mealId ?? null,
         factor: cooking.factor ?? 1,
-        itemId: food.item.id,
+        foodKey: keyOfFood(food),
         quantity: lacking === 0 ? 0 : quantity && quantity * lacking,
         unit,
     };
@@ -70,8 +76,8 @@ function needOf({cooking, use: {food, amount, lacking}}: Uses[number], item: Ite
 function outdated(rows: Tables, held: AskedNeed[], asked: AskedNeed[], today: Day): AskedNeed[] {
     const subjects = new Set(asked.map(subjectOf));
     // The plan has taken over what was added from a recipe's page, unless that was for more people.
-    const isPlanned = ({recipeKey, itemId, factor}: AskedNeed): boolean => {
-        const meals = asked.filter(need => need.mealId && need.recipeKey === recipeKey && need.itemId === itemId);
+    const isPlanned = ({recipeKey, foodKey, factor}: AskedNeed): boolean => {
+        const meals = asked.filter(need => need.mealId && need.recipeKey === recipeKey && need.foodKey === foodKey);
         return [...groupBy(meals, subjectOf).values()].reduce((sum, [meal]) => sum + meal.factor, 0) >= factor;
     };
     return held

@@ -1,27 +1,25 @@
 import type {Measured} from '../../amounts';
-import {amountsNeeded, type AskedNeed, currentNeeds, recipeKeyOf} from '../../grocery';
+import {amountsNeeded, type AskedNeed, currentNeeds, opaqueKeyOf} from '../../grocery';
 import {oncePer} from '../../helpers/caching';
 import type {Day} from '../../helpers/dates';
 import {measuresOf} from '../../items';
-import {type GroceryItem, type Recipe, type RowsById, rowsIn, type Tables} from '../../model';
+import {type GroceryItem, type RowsById, rowsIn, type Tables} from '../../model';
 
 /** What a line is listed for, as far as this user may know. */
 export interface Purpose {
     amounts: Measured[];
     /** One for each meal, and for each recipe that was added from its page. No name where the recipe is not theirs to see. */
-    meals: {name?: string; date?: Day}[];
+    meals: {name?: string}[];
 }
 
-export const keyOfRecipe = oncePer(({id}: Pick<Recipe, 'id'>) => recipeKeyOf(id));
-
 const recipesByKey = oncePer(
-    (recipes: RowsById<'recipes'>) => new Map(rowsIn(recipes).map(recipe => [keyOfRecipe(recipe), recipe])),
+    (recipes: RowsById<'recipes'>) => new Map(rowsIn(recipes).map(recipe => [opaqueKeyOf(recipe.id), recipe])),
 );
 
 /** Not once its meal is past, removed or swapped. */
 export function isStillWanted({plannedMeals}: Tables, {mealId, recipeKey}: AskedNeed, today: Day): boolean {
     const meal = mealId && plannedMeals[mealId];
-    return !mealId || (!!meal && meal.date >= today && recipeKeyOf(meal.recipeId) === recipeKey);
+    return !mealId || (!!meal && meal.date >= today && opaqueKeyOf(meal.recipeId) === recipeKey);
 }
 
 export function purposeOf(rows: Tables, line: GroceryItem, today: Day): Purpose {
@@ -31,7 +29,7 @@ export function purposeOf(rows: Tables, line: GroceryItem, today: Day): Purpose 
     for (const {mealId, recipeKey} of needs.filter(need => need.mealId || !planned.has(need.recipeKey))) {
         const meal = mealId ? rows.plannedMeals[mealId] : undefined;
         const recipe = meal ? rows.recipes[meal.recipeId] : recipesByKey(rows.recipes).get(recipeKey);
-        meals.set(mealId ?? recipeKey, {name: recipe?.name, date: meal?.date});
+        meals.set(mealId ?? recipeKey, {name: recipe?.name});
     }
     const measures = measuresOf(rows.catalogItems[line.catalogItemId]?.name ?? '');
     return {amounts: amountsNeeded(measures, needs), meals: [...meals.values()]};
