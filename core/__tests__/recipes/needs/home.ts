@@ -61,7 +61,7 @@ export function cooks() {
                 {table: 'kitchenEntries', op: 'insert', payload: {...entry, ...fields}},
             ]);
         },
-        type: text => home.apply(core.additionOfText(home.rows, index(), text).edits),
+        type: text => home.apply(core.additionOfItems(home.rows, index(), [core.readItem(text, index().knows)]).edits),
         buy: (name, quantity?) => home.apply([core.tickEdit(lineOf(name), TODAY, quantity)]),
         buyAll: () => open().forEach(line => home.apply([core.tickEdit(line, TODAY)])),
         list: () =>

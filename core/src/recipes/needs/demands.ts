@@ -1,6 +1,6 @@
 import {exactQuantity, measureOf, type Measured} from '../../amounts';
 import {oncePerPair} from '../../helpers/caching';
-import {amountIn, isShopUnit, type ItemIndex, type Measures, measuresOf} from '../../items';
+import {amountIn, isShopUnit, isSpoonful, type ItemIndex, type Measures, measuresOf} from '../../items';
 import type {Ingredient} from '../../model';
 import {endsInPlural} from '../../reading';
 import {type Food, foodsOf, kindOf} from '../ingredientItems';
@@ -35,7 +35,7 @@ function writtenAmount(ingredient: Ingredient, quantity: number, measures: Measu
         const isOdd = ratio > ODD_SIZE || ratio < 1 / ODD_SIZE;
         return isOdd ? {quantity: weight.quantity * main.quantity, unit: weight.unit} : main;
     }
-    const isWeighed = weight && measures.sold === 'weight' && !isShopUnit(measures, main.unit);
+    const isWeighed = weight && measures.sold === 'weight' && !isShopUnit(measures, main.unit) && !isSpoonful(main);
     return isWeighed ? {quantity: weight.quantity, unit: weight.unit} : main;
 }
 

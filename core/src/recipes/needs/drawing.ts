@@ -1,9 +1,10 @@
 import {exactQuantity, measureOf} from '../../amounts';
 import {oncePer, oncePerPair} from '../../helpers/caching';
 import type {Day} from '../../helpers/dates';
+import {groupBy} from '../../helpers/grouping';
 import {compareText} from '../../helpers/sorting';
 import {amountIn, isSpoonful, type ItemIndex, measuresOf} from '../../items';
-import {type KitchenEntry, readerOf, type RowsById, type Tables} from '../../model';
+import {type CatalogItem, type KitchenEntry, readerOf, type RowsById, type Tables} from '../../model';
 import {coveringItemIds, type Food, kindOf} from '../ingredientItems';
 import {amountAs, type Demand} from './demands';
 
@@ -22,7 +23,7 @@ export interface Use extends Demand {
 }
 
 /** How far an entry stretches: a pound is 454 g, and two onions are about 320 g. */
-const SLACK = {converted: 0.01, estimated: 0.1};
+const SLACK = {converted: 1.01, estimated: 1.1};
 
 const firstToUse = (a: KitchenEntry, b: KitchenEntry): number =>
     compareText(a.expiresAt ?? 'never', b.expiresAt ?? 'never') ||
@@ -50,8 +51,8 @@ export function stockFinder(rows: Tables, index: ItemIndex): (food: Food) => Kit
     };
 }
 
-/** Takes what it can for the use from the entry. `taken` holds how much has gone from each entry. */
-function draw(use: Use, entry: KitchenEntry, name: string, taken: Map<KitchenEntry, number>): void {
+/** Takes what it can for the use from an entry of which `taken` has gone. Returns how much that is. */
+function draw(use: Use, entry: KitchenEntry, name: string, taken: number): number {
     const amount = use.amount && !use.isAnyEnough ? amountAs(use.food, use.amount, name) : null;
     const whole = amount && entry.amount !== null ? amountIn(measuresOf(name), amount, entry.unit) : undefined;
     if (!amount || whole === undefined) {
@@ -59,51 +60,58 @@ function draw(use: Use, entry: KitchenEntry, name: string, taken: Map<KitchenEnt
             use.draws.push({entry, quantity: null});
             use.lacking = 0;
         }
-        return;
+        return 0;
     }
     const held = Math.max(entry.amount ?? 0, exactQuantity(entry.amount ?? 0));
-    const left = held - (taken.get(entry) ?? 0);
+    const left = Math.max(held - taken, 0);
     const kind = measureOf(amount.unit)?.kind;
     const isConverted = amount.unit === entry.unit || (kind !== undefined && kind === measureOf(entry.unit)?.kind);
     const wanted = whole * use.lacking;
-    const isEnough = wanted <= left + held * (isConverted ? SLACK.converted : SLACK.estimated);
+    const isEnough = taken + wanted <= held * (isConverted ? SLACK.converted : SLACK.estimated);
     const quantity = isEnough ? wanted : left;
     if (quantity > 0) {
-        taken.set(entry, held - left + quantity);
         use.draws.push({entry, quantity});
         use.lacking = isEnough ? 0 : use.lacking - quantity / whole;
     }
+    return quantity;
+}
+
+/** Who takes from an entry first: a use with nothing else to turn to, then one that asks for this very item. */
+function turnOf({food, stock}: Use, item: CatalogItem): number {
+    if (stock.every(({catalogItemId}) => catalogItemId === item.id)) {
+        return 0;
+    }
+    return kindOf(item) === kindOf(food.item) ? 1 : 2;
 }
 
 /**
- * Lets each use, in order, take from the kitchen. Dated food goes first, then each food's own item, so that nothing
- * takes what only another can use, then whatever else will do, and expired food last.
+ * Shares out each entry among the uses, in their order. The first to expire goes first, then the oldest, so that a new
+ * purchase takes nothing from anyone. What has expired already goes last.
  */
 export function drawOnKitchen({catalogItems}: Tables, uses: readonly Use[], today: Day): void {
-    const taken = new Map<KitchenEntry, number>();
-    const isOwn = ({food}: Use, {catalogItemId}: KitchenEntry): boolean =>
-        food.alternatives.length === 0 && kindOf(catalogItems[catalogItemId]!) === kindOf(food.item);
-    const isSpoilt = (use: Use, {expiresAt}: KitchenEntry): boolean => !!expiresAt && expiresAt < (use.date ?? today);
-    const rounds: ((use: Use, entry: KitchenEntry) => boolean)[] = [
-        (use, entry) => entry.expiresAt !== null && !isSpoilt(use, entry),
-        (use, entry) => entry.expiresAt === null && isOwn(use, entry),
-        (use, entry) => entry.expiresAt === null && !isOwn(use, entry),
-        (use, entry) => !use.date && isSpoilt(use, entry),
-    ];
-    let waiting = uses.filter(({stock}) => stock.length > 0);
-    for (const isDue of rounds) {
+    const claims = groupBy(
+        uses.flatMap(use => use.stock.map(entry => ({use, entry}))),
+        ({entry}) => entry,
+    );
+    const isPast = ({expiresAt}: KitchenEntry, day = today): boolean => expiresAt !== null && expiresAt < day;
+    const entries = [...claims.keys()].sort((a, b) => Number(isPast(a)) - Number(isPast(b)) || firstToUse(a, b));
+    const spare = new Set<KitchenEntry>();
+    for (const entry of entries) {
+        const item = catalogItems[entry.catalogItemId]!;
+        const waiting = claims
+            .get(entry)!
+            .flatMap(({use}) => (use.lacking > 0 && !(use.date && isPast(entry, use.date)) ? use : []))
+            .sort((a, b) => turnOf(a, item) - turnOf(b, item));
+        let taken = 0;
         for (const use of waiting) {
-            for (const entry of use.stock) {
-                if (use.lacking > 0 && isDue(use, entry)) {
-                    draw(use, entry, catalogItems[entry.catalogItemId]!.name, taken);
-                    use.expired ??= isSpoilt(use, entry) && use.lacking === 0 ? entry : undefined;
-                }
-            }
+            taken += draw(use, entry, item.name, taken);
+            use.expired = isPast(entry) && use.lacking === 0 ? entry : undefined;
         }
-        waiting = waiting.filter(({lacking}) => lacking > 0);
+        if (taken < (entry.amount ?? Infinity)) {
+            spare.add(entry);
+        }
     }
-    for (const use of waiting.filter(({date}) => date)) {
-        const isLeft = (entry: KitchenEntry): boolean => (taken.get(entry) ?? 0) < (entry.amount ?? Infinity);
-        use.expired = use.stock.filter(entry => isSpoilt(use, entry) && isLeft(entry)).at(-1);
+    for (const use of uses.filter(({date, lacking}) => date && lacking > 0)) {
+        use.expired = use.stock.filter(entry => spare.has(entry) && isPast(entry, use.date)).at(-1);
     }
 }

@@ -8,12 +8,11 @@ import {
     openLinesOf,
     subjectOf,
 } from '../../grocery';
-import {oncePer} from '../../helpers/caching';
 import type {Day} from '../../helpers/dates';
 import {groupBy} from '../../helpers/grouping';
 import {type ItemChoice, type ItemIndex, measuresOf} from '../../items';
-import {type Edit, type GroceryItem, readerOf, rowsWhere, type RowsById, type Tables} from '../../model';
-import {coveringItemIds, type Food, kindOf} from '../ingredientItems';
+import {type Edit, type GroceryItem, readerOf, type Tables} from '../../model';
+import {keyOfFood, type MealUses, usesByItem} from './byItem';
 import {amountAs} from './demands';
 import type {Use} from './drawing';
 import {isStillWanted} from './purposes';
@@ -39,26 +38,6 @@ export interface ItemNeed extends Amount {
 }
 
 type Uses = ItemNeed['uses'];
-
-const keyOfFood = ({item}: Food): number => opaqueKeyOf(kindOf(item));
-
-/** For each recipe and food, the item of the open line that was listed for them. It may have been renamed since. */
-const listedItemIds = oncePer((lines: RowsById<'groceryItems'>) => {
-    const ids = new Map<string, string>();
-    for (const {needs, catalogItemId} of rowsWhere<'groceryItems'>(lines, 'status', 'open')) {
-        currentNeeds(needs).forEach(({recipeKey, foodKey}) => ids.set(`${recipeKey} ${foodKey}`, catalogItemId));
-    }
-    return ids;
-});
-
-/** The item of a line that is there for this food, or that will do for it. Otherwise the food's own. */
-function itemToList(rows: Tables, index: ItemIndex, food: Food, {recipe}: Cooking): ItemChoice {
-    const reader = readerOf(rows);
-    const id =
-        listedItemIds(rows.groceryItems).get(`${opaqueKeyOf(recipe.id)} ${keyOfFood(food)}`) ??
-        coveringItemIds(reader, index, food).find(each => openLinesOf(reader, each).length > 0);
-    return (id && rows.catalogItems[id]) || food.item;
-}
 
 function needOf({cooking, use: {food, amount, lacking}}: Uses[number], item: ItemChoice): AskedNeed {
     const {quantity = null, unit = null} = amount ? amountAs(food, amount, item.name) : {};
@@ -118,15 +97,10 @@ function itemNeedOf(rows: Tables, item: ItemChoice, uses: Uses, today: Day): Ite
 export function itemNeedsOf(
     rows: Tables,
     index: ItemIndex,
-    meals: readonly {cooking: Cooking; uses: Use[]}[],
+    meals: readonly MealUses[],
     today: Day,
 ): ItemNeed[] {
-    const all = meals.flatMap(({cooking, uses}) =>
-        uses.map(use => ({cooking, use, item: itemToList(rows, index, use.food, cooking)})),
-    );
-    return [...groupBy(all, ({item}) => kindOf(item)).values()].map(uses =>
-        itemNeedOf(rows, uses[0].item, uses, today),
-    );
+    return usesByItem(rows, index, meals).map(uses => itemNeedOf(rows, uses[0].item, uses, today));
 }
 
 /** Whether listing it counts in "3 added". */
