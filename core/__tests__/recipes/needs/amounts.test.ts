@@ -28,7 +28,12 @@ describe('what the list gets', () => {
         [['3 cups cooked rice'], [], [], ['Rice 185 g']],
         [['30 ml olive oil'], [], [], ['Olive oil']],
         [['100 g butter', '50 g unsalted butter'], [], [], ['Butter 150 g']],
-        [['2 cups beef or chicken broth', '1 cup chicken broth', '1 cup chicken broth'], [], [], ['Chicken broth 950 ml']],
+        [
+            ['2 cups beef or chicken broth', '1 cup chicken broth', '1 cup chicken broth'],
+            [],
+            [],
+            ['Chicken broth 950 ml'],
+        ],
         [['1 eggplant', '2 aubergines'], [], [], ['Eggplant 3']],
         [['2 onions', '1 cup onion', '100 g onions'], [], [], ['Onions 4']],
         [['1 kg flour', '200 g flour'], [], [], ['Flour 1.2 kg']],

@@ -1,3 +1,4 @@
+import pluralize from 'pluralize';
 import {remembering} from '../../helpers/caching';
 import lists from '../../reference/ingredient-words.json';
 import {foodsMeasured, type Measuring, measuringOf, withRemarks} from './context';
@@ -26,6 +27,8 @@ const HEADING = new RegExp(
     'i',
 );
 const OFFERS_ANOTHER = /^(?:or|sub|substitute)$/;
+/** The note of "juice of 2 limes" and "1 lemon, zested". */
+const ONLY_A_PART = /^(?:finely )?(?:grated )?(juice|zest)(?:e?d)?(?: only)?$/i;
 const TAP =
     /^(?:(?:ice|pasta|cooking|starchy|reserved|soaking|drinking|running|simmering|just|just-boiled)[ -])*water$/i;
 
@@ -116,6 +119,11 @@ function mixedIn(words: Word[]): Word[] | undefined {
 function foodsIn(name: string, note: string, measuring: Measuring): FoodChoice[] {
     if (measuring === 'other' && note === '' && HEADING.test(name)) {
         return [];
+    }
+    const part = ONLY_A_PART.exec(note)?.[1];
+    const ofPart = part ? foodsIn(`${pluralize.singular(name)} ${part}`, '', measuring) : [];
+    if (ofPart[0]?.[0].part) {
+        return ofPart;
     }
     const clauses = [...clausesOf(name), ...clausesOf(note)];
     const main = Math.max(0, clauses.findIndex(namesSomething));

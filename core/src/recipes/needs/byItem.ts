@@ -15,7 +15,9 @@ export interface MealUses {
 type Wish = {cooking: Cooking; use: Use; item: ItemChoice};
 type Group = [Wish, ...Wish[]];
 
-export const keyOfFood = ({item}: Food): number => opaqueKeyOf(kindOf(item));
+export const keyOfFood = oncePer(({item, part, alternatives}: Food) =>
+    opaqueKeyOf([part, ...[item, ...alternatives].map(kindOf)].join()),
+);
 
 /** For each recipe and food, the item of the open line that was listed for them. It may have been renamed since. */
 const listedItemIds = oncePer((lines: RowsById<'groceryItems'>) => {
@@ -39,7 +41,8 @@ function itemToList(rows: Tables, index: ItemIndex, food: Food, {recipe}: Cookin
 function withKindsJoined(rows: Tables, groups: Group[]): Group[] {
     const isNew = (uses: Group): boolean =>
         uses.some(({use}) => use.lacking > 0) && openLinesOf(readerOf(rows), uses[0].item.id).length === 0;
-    const covers = ([{item}]: Group, uses: Group): boolean => uses.every(({use}) => use.food.coveredBy.includes(kindOf(item)));
+    const covers = ([{item}]: Group, uses: Group): boolean =>
+        uses.every(({use}) => use.food.coveredBy.includes(kindOf(item)));
     const kept = new Map<string, Group>();
     const joined = new Set<Group>();
     for (const uses of groups.filter(isNew).sort((a, b) => b.length - a.length)) {

@@ -94,12 +94,7 @@ function itemNeedOf(rows: Tables, item: ItemChoice, uses: Uses, today: Day): Ite
     return {item, status, uses, line, quantity, unit, needs: isKnown ? [] : needs};
 }
 
-export function itemNeedsOf(
-    rows: Tables,
-    index: ItemIndex,
-    meals: readonly MealUses[],
-    today: Day,
-): ItemNeed[] {
+export function itemNeedsOf(rows: Tables, index: ItemIndex, meals: readonly MealUses[], today: Day): ItemNeed[] {
     return usesByItem(rows, index, meals).map(uses => itemNeedOf(rows, uses[0].item, uses, today));
 }
 
