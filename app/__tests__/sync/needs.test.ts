@@ -83,6 +83,20 @@ test.each([
     expect([listOf(dad), kitchenOf(dad), secondLine(mum, 'Eggs')]).toEqual([['Eggs 3'], ['Eggs 1'], 'Quiche']);
 });
 
+test('taking a meal off the list passes over what has been bought meanwhile', async () => {
+    await mum.do(add('Eggs', {quantity: 1}));
+    const ingredients = ['4 eggs', '2 leeks'].map(text => ({id: core.newId(), ...core.readItem(text, () => false)}));
+    await mum.do([insert('recipes', {name: 'Flan', visibility: 'home', ingredients})]);
+    await plan(mum, 'Flan');
+    await addWeek(mum);
+    const [mealId] = Object.keys(mum.rows.plannedMeals);
+    await race(
+        [dad, () => dad.do(tick(dad.lineOf('Leeks')))],
+        [mum, () => mum.do(core.takeOffEdits(mum.rows, mealId))],
+    );
+    expect([listOf(dad), kitchenOf(dad), offersOf(mum)]).toEqual([['Eggs 1'], ['Leeks 2'], []]);
+});
+
 test('a line says how much and for what, where its own amount does not', async () => {
     await mum.do(add('Chicken'));
     await write('Curry', 'chicken', 1.5, 'kg');

@@ -67,7 +67,7 @@ export function takeBackNeeds(context: ChangeContext, {id, sourceId}: TakeBackNe
         return;
     }
     if (line.status === 'bought') {
-        return 'conflict';
+        return context.undoes ? 'conflict' : undefined;
     }
     if (draft.get('formerLines', id)?.kind === 'folded' && id === sourceId) {
         makeAlias(context, 'groceryItems', id, line.id);
