@@ -6,6 +6,7 @@ import globals from 'globals';
 import typescript from 'typescript-eslint';
 
 const banImports = (group, message) => ({'no-restricted-imports': ['error', {patterns: [{group, message}]}]});
+const refereeStandsAlone = 'The referee shares no code with the rules, and reads none of their book-keeping.';
 const missingOnPhones = 'Hermes or React Native lacks this.';
 
 export default defineConfig(
@@ -71,6 +72,20 @@ export default defineConfig(
     {
         files: ['app/src/**', 'app/web/**'],
         rules: banImports(['@kitchen/server', '**/server/**'], 'Share through core.'),
+    },
+    {
+        files: ['app/__tests__/sync/simulation/referee/**'],
+        rules: {
+            'no-restricted-imports': [
+                'error',
+                {patterns: [{regex: '^(?!node:|\\./\\w+$)', message: refereeStandsAlone}]},
+            ],
+            'no-restricted-syntax': [
+                'error',
+                {selector: 'ImportExpression', message: refereeStandsAlone},
+                {selector: 'Identifier[name=/^(formerLines|askVersion|editId)$/]', message: refereeStandsAlone},
+            ],
+        },
     },
     {files: ['server/src/**'], rules: banImports(['@kitchen/app', '**/app/**'], 'Share through core.')},
 );

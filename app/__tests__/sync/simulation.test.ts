@@ -1,36 +1,40 @@
 import fc from 'fast-check';
-import {expect, test} from 'vitest';
+import {expect, test, vi} from 'vitest';
 import {histories, playHistory} from './simulation/history';
 import {simulateClock} from './support/clock';
 import {RealServer} from './support/RealServer';
 
-const isLong = import.meta.env.MODE === 'long';
-const total = Number(process.env.HISTORIES ?? (isLong ? 10_000 : 50));
-const firstSeed = Number(process.env.SEED ?? 1);
+vi.mock('uuid', async real => ({...(await real()), ...(await import('./simulation/seeded')).phoneRandomness}));
+vi.mock('node:crypto', async real => ({...(await real()), ...(await import('./simulation/seeded')).serverRandomness}));
+vi.stubEnv('TZ', 'UTC');
 
 /** Histories that share a seed and a database. */
 const BATCH = 50;
-const seeds = Array.from({length: Math.ceil(total / BATCH)}, (_, index) => firstSeed + index);
 
-const COLLISIONS = ['add applied', 'tick applied', 'edit conflict'];
+const {HISTORIES = BATCH, SEED = 1, SHRINK, WORKER = 0, WORKERS = 1} = process.env;
+const seeds = Array.from({length: Math.ceil(HISTORIES / BATCH)}, (_, index) => Number(SEED) + index).filter(
+    (_, index) => index % WORKERS === Number(WORKER),
+);
+
+const COLLISIONS = ['ask applied', 'tick applied', 'editLine conflict', 'undo deleteLine applied'];
 /** Too rare to expect of every batch, so only the one that `npm test` runs must have them. */
 const RARE = ['/home/transfer', '/account'];
 
 simulateClock();
 
+async function withServers(play) {
+    const servers = [await RealServer.start(), await RealServer.start()];
+    await play(servers).finally(() => Promise.all(servers.map(server => server.close())));
+}
+
 test.each(seeds)(`${BATCH} histories keep every promise (seed %i)`, {timeout: 600_000}, async seed => {
-    const server = await RealServer.start();
     const outcomes = new Set();
-    try {
-        await fc.assert(
-            fc.asyncProperty(histories, async history => {
-                (await playHistory(server, history)).forEach(outcome => outcomes.add(outcome));
-            }),
-            {seed, numRuns: BATCH, endOnFailure: !process.env.SHRINK},
-        );
-    } finally {
-        await server.close();
-    }
+    const play = async (servers, history) => (await playHistory(servers, history)).forEach(each => outcomes.add(each));
+    await withServers(shared => {
+        // Shrinking plays the same ids again and again, so each try needs servers of its own.
+        const check = history => (SHRINK ? withServers(own => play(own, history)) : play(shared, history));
+        return fc.assert(fc.asyncProperty(histories, check), {seed, numRuns: BATCH, endOnFailure: !SHRINK});
+    });
     // A batch in which nobody ever collided would prove nothing.
     expect([...outcomes]).toEqual(expect.arrayContaining([...COLLISIONS, ...(seed === 1 ? RARE : [])]));
 });

@@ -112,11 +112,13 @@ export function offersOf(lostEdits: readonly LostEdit[], rows: Tables, today: Da
         const table = TABLES.find(name => name === change.table);
         const id = table ? standingId(reader, table, change.payload.id) : change.id;
         // A recipe's text is kept apart from its deletion, which its owner may think better of.
+        // So is an untick from the edits that followed it.
         const key = [
             change.table,
             id,
             isWaiting({result}),
             change.table === 'recipes' && holdsText(change.payload),
+            'tickId' in change.payload,
         ].join();
         const earlier = byRow.get(key);
         const changeIds = [...(earlier?.changeIds ?? []), change.id];

@@ -1,6 +1,7 @@
 import {withUnsentWork} from '../grocery';
 import {newId} from '../helpers/ids';
 import {canTake, Draft, type Edit, type PendingChange, readerOf, REVISION, type Tables, type Write} from '../model';
+import {withDishName} from '../planner';
 import {applyChange, type Author} from './apply';
 import {TOO_NEW, WITHHELD} from './Batch';
 import {isMistake, type LostEdit} from './offers';
@@ -46,7 +47,7 @@ function tryEach(phone: PhoneRows, author: Author, edits: readonly Edit[]): Prep
     const {changes, undo, setbacks}: Omit<Prepared, 'writes'> = {changes: [], undo: [], setbacks: []};
     for (const edit of edits) {
         let change = {...edit, id: newId(), createdAt: author.now};
-        const read = (): Edit => (change = withUnsentWork(parseEdit(change), draft, phone));
+        const read = (): Edit => (change = withUnsentWork(withDishName(parseEdit(change), draft), draft, phone));
         const {result, writes} = applyChange(draft, author, change, read);
         if (result.status !== 'applied' || result.code === 'partly_undone') {
             setbacks.push({change, result});

@@ -1,19 +1,20 @@
-import type {Amount} from '../amounts';
 import {homeItem, meansItem} from '../catalog';
 import type {Day} from '../helpers/dates';
 import {purchaseId} from '../kitchen';
 import {
     type Basis,
     type ChangeContext,
-    type Fields,
     given,
     type GroceryItem,
+    groceryItemSchema,
     homeOf,
     isCurrent,
+    type KitchenEntry,
     mustExist,
     type Payload,
+    standingRow,
 } from '../model';
-import {lineHolding, NEW_LINE, UNBOUGHT} from './lines';
+import {type Goods, lineHolding, NEW_LINE, UNBOUGHT} from './lines';
 import {type AskedNeed, NO_NEEDS} from './needs/ledger';
 
 type Insert = Payload<'groceryItems', 'insert'>;
@@ -53,18 +54,18 @@ export interface LineEdit {
     fields: Partial<GroceryItem>;
 }
 
-export interface Buy {
-    id: string;
+export interface Buy extends Ending {
     /** The line that holds `id` now. */
     line?: GroceryItem;
-    goods: Amount & {catalogItemId: string};
+    goods: Goods;
     /** The shopper chose to buy less than the line asked for. */
     isPart: boolean;
-    adds: string[];
     bought: {status: 'bought'; boughtAt: string; boughtOn: Day; tickId: string};
     entryId: string;
     /** For the bought part of a line that stays open. */
     partId: string;
+    /** Stands for these goods on this line, whichever version of it was ticked. */
+    askId: string;
     /** The tick that has bought the same thing already. */
     earlierTickId?: string | null;
 }
@@ -80,11 +81,17 @@ export interface TakeBack {
     noteAfter: string | null;
 }
 
-export interface Removal {
-    basis: Basis;
+/** A line that is ticked or deleted, with the adds that its phone showed in it. */
+export interface Ending {
+    id: string;
     adds: string[];
-    seenItem?: string;
-    seen: Fields;
+    /** Older phones do not say. */
+    shown?: Goods;
+}
+
+export interface Removal extends Ending {
+    basis: Basis;
+    shown?: Goods & Pick<GroceryItem, 'note' | 'status'>;
 }
 
 /** What a change to the grocery list means. `settled` has nothing left to do, and `stale` has lost already. */
@@ -112,6 +119,12 @@ export function decodeInsert(context: ChangeContext, insert: Insert): LineIntent
     return restores ? {name: 'restore', deletedId: restores, line, adds, changed} : {name: 'add', line, unlessListed};
 }
 
+/** What an earlier tick of this ask stocked, unless this shopper had seen what it left of the line. */
+function unseenEntry({draft, syncedVersion}: ChangeContext, tick: Update, askId: string): KitchenEntry | undefined {
+    const leftAt = Number(draft.get('formerLines', askId)?.row.version ?? Infinity);
+    return (syncedVersion ?? tick.version) < leftAt ? standingRow(draft, 'kitchenEntries', askId) : undefined;
+}
+
 /** A field that the tick leaves out is blank, unless the tick was made on the line as it is, or names no goods. */
 function decodeTick(context: ChangeContext, tick: Update, line?: GroceryItem): Buy {
     const {draft, changeId, now, seen} = context;
@@ -125,16 +138,21 @@ function decodeTick(context: ChangeContext, tick: Update, line?: GroceryItem): B
     const partId = purchaseId(changeId);
     // Two shoppers who ticked the same version of a line arrive at one id, and so at one entry.
     const entryId = isPart ? partId : purchaseId(tick.id, tick.version, tick.history ?? 0, quantity, unit);
+    const goods = {catalogItemId: same?.catalogItemId ?? shownItemId, quantity, unit};
+    const askId = purchaseId(tick.id, goods.catalogItemId, quantity, unit);
+    const entry = draft.get('kitchenEntries', entryId) ?? unseenEntry(context, tick, askId);
     return {
         id: tick.id,
         line,
-        goods: {catalogItemId: same?.catalogItemId ?? shownItemId, quantity, unit},
+        goods,
+        askId,
+        shown: {catalogItemId: shownItemId, quantity, unit},
         isPart,
-        adds: tick.adds ?? [],
+        adds: (tick.adds ?? []).filter(add => lineHolding(draft, add)?.id !== line?.id),
         bought: {status: 'bought', boughtAt: now, boughtOn: tick.boughtOn ?? now.slice(0, 10), tickId: changeId},
         entryId,
         partId,
-        earlierTickId: isPart ? undefined : (same?.tickId ?? draft.get('kitchenEntries', entryId)?.tickId),
+        earlierTickId: isPart ? undefined : (same?.tickId ?? entry?.tickId),
     };
 }
 
@@ -156,14 +174,15 @@ export function decodeUpdate(context: ChangeContext, update: Update): LineIntent
         : {name: 'edit', basis: update, fields};
 }
 
-export function decodeDelete({draft, seen: {catalogItemId, ...seen} = {}}: ChangeContext, removal: Delete): LineIntent {
+const shownSchema = groceryItemSchema.pick({catalogItemId: true, quantity: true, unit: true, note: true, status: true});
+
+export function decodeDelete({draft, seen = {}}: ChangeContext, removal: Delete): LineIntent {
     const {id, takeBack, unit, needsOf, adds = []} = removal;
     if (needsOf) {
         return {name: 'takeBackNeeds', id, sourceId: needsOf};
     }
     if (takeBack === undefined) {
-        const seenItem = typeof catalogItemId === 'string' ? catalogItemId : undefined;
-        return {name: 'remove', basis: removal, adds, seenItem, seen};
+        return {name: 'remove', id, basis: removal, adds, shown: shownSchema.safeParse(seen).data};
     }
     const former = draft.get('formerLines', id);
     const line = lineHolding(draft, id);

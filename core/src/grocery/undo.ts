@@ -31,5 +31,6 @@ export function undoOfLineChange(change: LineChange, before: RowReader, after: R
     if (payload.status === 'bought') {
         return [{table, op, payload: {...basisOf(line), status: 'open', tickId: change.id}, seenEntries: []}];
     }
-    return payload.status ? [] : undoOfEdit(table, line, change, ['status']);
+    const provided = payload.catalogItemId ? ['status', 'quantity', 'unit'] : ['status'];
+    return payload.status ? [] : undoOfEdit(table, line, change, provided);
 }

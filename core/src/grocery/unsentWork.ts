@@ -1,17 +1,15 @@
-import {countOf, totalOf} from '../amounts';
-import {type Edit, MAX_NAMED_IDS, type RowReader, type Tables} from '../model';
+import {type Edit, FIRST_VERSION, MAX_NAMED_IDS, type RowReader, standingId, type Tables} from '../model';
 
 interface Unsent {
     confirmed: Tables;
     pendingIds: ReadonlySet<string>;
 }
 
-/** None if the line was since edited down to less than they added: nobody may end more than they saw. */
-function unsentAddsIn(rows: RowReader, lineId: string, {pendingIds}: Unsent, ended: number): string[] {
-    const folds = pendingIds.has(lineId) ? rows.where('formerLines', 'foldedInto', lineId) : [];
-    const unsent = folds.filter(({id, kind}) => kind === 'folded' && pendingIds.has(id));
-    const inOrder = [...pendingIds].filter(id => unsent.some(fold => fold.id === id));
-    return totalOf(unsent) <= ended ? inOrder.slice(0, MAX_NAMED_IDS) : [];
+/** In the order that they were made, however many folds lie between them and the line. */
+function unsentAddsIn(rows: RowReader, lineId: string, {pendingIds}: Unsent): string[] {
+    const isAdd = (id: string): boolean => rows.get('formerLines', id)?.kind === 'folded';
+    const adds = pendingIds.has(lineId) ? [...pendingIds].filter(isAdd) : [];
+    return adds.filter(id => standingId(rows, 'groceryItems', id) === lineId).slice(0, MAX_NAMED_IDS);
 }
 
 /** A tick or a delete ends the line as the phone shows it, which the server may never have seen. So it says how. */
@@ -25,11 +23,10 @@ export function withUnsentWork<Change extends Edit>(change: Change, rows: RowRea
     if (!isTick && (edit.op !== 'delete' || edit.payload.takeBack !== undefined)) {
         return change;
     }
-    const ended = countOf(edit.op === 'update' ? edit.payload : (rows.get('groceryItems', id) ?? {}));
-    const adds = unsentAddsIn(rows, id, unsent, ended);
+    const adds = unsentAddsIn(rows, id, unsent);
     return {
         ...change,
         payload: {...change.payload, ...(adds.length > 0 && {adds})},
-        ...(isTick && {syncedVersion: unsent.confirmed.groceryItems[id]?.version}),
+        ...(isTick && {syncedVersion: (unsent.confirmed.groceryItems[id] ?? FIRST_VERSION).version}),
     };
 }

@@ -49,9 +49,11 @@ function undoFields<R extends Versioned>(
 ): Verdict {
     const changed = namesThatDiffer(row, context.seen ?? {});
     const names = Object.keys(given(fields));
+    // Whoever has changed an amount was asking for the item that it stood beside.
+    const taken = withPartners(changed).flatMap(name => (name === 'quantity' ? [name, 'catalogItemId'] : name));
     const free = pick(
         fields,
-        names.filter(name => !withPartners(changed).includes(name)),
+        names.filter(name => !taken.includes(name)),
     ) as Partial<R>;
     if (holds(row, free) || changed.some(name => !names.includes(name))) {
         return holds(row, fields) ? 'already_done' : 'conflict';
@@ -69,7 +71,7 @@ export function editRow<R extends Versioned>(
     save: (row: R) => void,
 ): Verdict {
     const guarded = withPartners(Object.keys(context.seen ?? {}));
-    if (context.undoes && Object.keys(given(fields)).every(name => guarded.includes(name))) {
+    if (context.undoes && !basis.isStale && Object.keys(given(fields)).every(name => guarded.includes(name))) {
         return undoFields(context, row, fields, save);
     }
     if (!isCurrent(basis, row)) {

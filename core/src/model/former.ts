@@ -33,15 +33,16 @@ export function makeAlias(context: ChangeContext, table: Table, id: string, stan
     remember(context, id, 'alias', {foldedInto: standingId});
 }
 
-/** Where an id leads, through folds and aliases. Purchases that were undone can leave aliases that name each other. */
-export function standingId(rows: RowReader, table: Table, id: string): string {
+/** An id, and those that it leads to through folds and aliases. Undone purchases can leave aliases that name each other. */
+export function trailOf(rows: RowReader, table: Table, id: string): string[] {
     const trail = new Set([id]);
-    let last = id;
-    for (last of trail) {
+    for (const last of trail) {
         trail.add(rows.get(table, last) ? last : (rows.get('formerLines', last)?.foldedInto ?? last));
     }
-    return last;
+    return [...trail];
 }
+
+export const standingId = (rows: RowReader, table: Table, id: string): string => trailOf(rows, table, id).at(-1) ?? id;
 
 export function standingRow<T extends Table>(rows: RowReader, table: T, id: string): Row<T> | undefined {
     return rows.get(table, id) ?? rows.get(table, standingId(rows, table, id));

@@ -1,5 +1,14 @@
 import type {Day} from '../helpers/dates';
-import {type LostWork, type Payload, readerOf, type Remedy, standingId, type Tables} from '../model';
+import {
+    type Edit,
+    type LostWork,
+    type Payload,
+    readerOf,
+    type Remedy,
+    type RowReader,
+    standingId,
+    type Tables,
+} from '../model';
 import {mealById, type PlanRows} from './days';
 import {mealServingsEdits, moveMealEdit, planMealEdit, removeMealEdit, swapMealEdit} from './edits';
 import {isPlannedAt} from './repeats';
@@ -43,4 +52,11 @@ export function remedyForMeal(rows: Tables, {edit, mine}: LostWork, today: Day):
     ];
     const all = first && {...first, payload: others.reduce((sum, {payload}) => ({...sum, ...payload}), first.payload)};
     return all && edit.op === 'update' ? {kind: 'useMine', edits: [all as typeof edit]} : undefined;
+}
+
+/** A change that plans a recipe keeps its name, in case the recipe has left the home by the time it arrives. */
+export function withDishName<Change extends Edit>(change: Change, rows: RowReader): Change {
+    const {table, op, payload, undoes, seen}: Edit = change;
+    const recipeId = table === 'plannedMeals' && op !== 'delete' && !undoes && (payload as Meant).recipeId;
+    return recipeId ? {...change, seen: {...seen, name: rows.get('recipes', recipeId)?.name}} : change;
 }

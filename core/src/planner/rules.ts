@@ -8,13 +8,13 @@ import {
     FIRST_VERSION,
     homeOf,
     joinDeletion,
-    makeAlias,
     mustExist,
     type Payload,
     type PlannedMeal,
     plannedMealSchema,
     type Recipe,
     Refusal,
+    remember,
     type RowReader,
     standingRow,
     unbury,
@@ -124,7 +124,7 @@ export function insertMeal(context: ChangeContext, payload: Payload<'plannedMeal
     const twin =
         payload.unlessPlanned && twinAmong(draft, mates, payload.placeholder ?? {recipeId: payload.recipeId ?? ''});
     if (twin) {
-        return makeAlias(context, 'plannedMeals', id, twin.id);
+        return remember(context, id, 'folded', {foldedInto: twin.id});
     }
     const position = payload.position ?? nextPosition(mates);
     const origin = {homeId: homeOf(context), addedBy: userId, ...FIRST_VERSION, ...kept};
@@ -156,7 +156,7 @@ export function updateMeal(context: ChangeContext, payload: Payload<'plannedMeal
 export function deleteMeal(context: ChangeContext, payload: Payload<'plannedMeals', 'delete'>): Verdict {
     const {draft, undoes} = context;
     const standing = standingRow(draft, 'plannedMeals', payload.id);
-    if (standing && standing.id !== payload.id) {
+    if (standing && draft.get('formerLines', payload.id)?.kind === 'folded') {
         return draft.remove('formerLines', payload.id);
     }
     if (standing && undoes && handOver(context, standing)) {

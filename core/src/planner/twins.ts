@@ -1,5 +1,6 @@
+import {byId} from '../helpers/sorting';
 import {nameKeyOf} from '../items';
-import type {ChangeContext, PlannedMeal, Recipe, RowReader} from '../model';
+import {type ChangeContext, makeAlias, type PlannedMeal, type Recipe, type RowReader} from '../model';
 
 /** What is eaten: a shared recipe, or just a name. */
 export type Dish = {recipeId: string} | {name: string};
@@ -17,13 +18,17 @@ export function twinAmong(rows: RowReader, meals: readonly PlannedMeal[], dish: 
 }
 
 /** Leaves a meal to the next member who planned it too, under the id that they gave it. False if nobody did. */
-export function handOver({draft}: ChangeContext, meal: PlannedMeal): boolean {
-    const [heir, ...others] = draft.where('formerLines', 'foldedInto', meal.id);
+export function handOver(context: ChangeContext, meal: PlannedMeal): boolean {
+    const {draft} = context;
+    const [heir, ...others] = draft
+        .where('formerLines', 'foldedInto', meal.id)
+        .filter(({kind}) => kind === 'folded')
+        .sort(byId);
     if (heir) {
-        draft.remove('plannedMeals', meal.id);
+        makeAlias(context, 'plannedMeals', meal.id, heir.id);
         draft.remove('formerLines', heir.id);
         draft.put('plannedMeals', {...meal, id: heir.id, addedBy: heir.addedBy ?? meal.addedBy});
-        others.forEach(alias => draft.put('formerLines', {...alias, foldedInto: heir.id}));
+        others.forEach(other => draft.put('formerLines', {...other, foldedInto: heir.id}));
     }
     return heir !== undefined;
 }

@@ -1,6 +1,6 @@
 import type {Day} from '../helpers/dates';
 import {newId} from '../helpers/ids';
-import {basisOf, type Edit, type PlannedMeal, type Recipe} from '../model';
+import {basisOf, type Edit, pick, type PlannedMeal, type Recipe} from '../model';
 import type {RecipeFields} from './draft';
 
 type FieldName = keyof RecipeFields;
@@ -51,8 +51,10 @@ export function holdsText(payload: object): boolean {
 /** With a meal, a shared recipe takes the place of that meal's placeholder. */
 export function newRecipeEdits(id: string, fields: RecipeFields, meal?: PlannedMeal): Edit[] {
     const insert: Edit = {table: 'recipes', op: 'insert', payload: {id, ...fields}};
+    // Enough to plan it again, should the meal have gone by the time this arrives.
+    const seen = meal && pick(meal, ['date', 'slot', 'servings']);
     return meal && fields.visibility === 'home'
-        ? [insert, {table: 'plannedMeals', op: 'update', payload: {...basisOf(meal), recipeId: id}}]
+        ? [insert, {table: 'plannedMeals', op: 'update', payload: {...basisOf(meal), recipeId: id}, seen}]
         : [insert];
 }
 

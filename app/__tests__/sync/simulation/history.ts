@@ -1,34 +1,46 @@
 import assert from 'node:assert/strict';
-import {TABLES} from '@kitchen/core';
 import fc from 'fast-check';
 import {vi} from 'vitest';
-import {refresh, selectIsOffline, submit} from '../../../src/store';
+import {refresh, selectIsOffline} from '../../../src/store';
 import {pass, passUntil, SECOND, settle, START} from '../support/clock';
 import {household, signedInPhone} from '../support/household';
 import {clearLine} from '../support/TestPhone';
-import {ACTIONS, secretOf} from './actions';
+import {ACTIONS, THEMES} from './actions';
+import {secretOf} from './actions/cooking';
 import {faultyLine, LONGEST_DELAY, weather} from './faults';
-import {Referee} from './Referee';
+import {Person} from './Person';
+import {Referee} from './referee/Referee';
+import {reseed} from './seeded';
+import {storyInWords} from './story';
+import {Copy, Twin} from './Twin';
 
-const number = fc.noBias(fc.nat(59));
-const names = Object.entries(ACTIONS).flatMap(([name, [weight]]) => Array(weight).fill(name));
-const step = fc.record({action: fc.noBias(fc.constantFrom(...names)), phone: number, a: number, b: number});
+const number = fc.noShrink(fc.noBias(fc.integer({min: 1, max: 2 ** 31 - 2})));
 
-export const histories = fc.record({
-    /** A fourth phone, which belongs to the second person. */
-    hasTablet: fc.boolean(),
-    jitter: fc.nat(99),
-    fates: weather,
-    steps: fc.noBias(fc.array(step, {maxLength: 60, size: 'max'})),
-});
+function stepsOf(theme) {
+    const names = Object.entries(theme).flatMap(([name, [weight]]) => Array(weight).fill(name));
+    const step = fc.noShrink(fc.record({action: fc.constantFrom(...names), seed: number}));
+    return fc.noBias(fc.array(step, {maxLength: 70, size: 'max'}));
+}
 
-let homeCount = 0;
+export const histories = fc.noBias(
+    fc.record({
+        /** A fourth phone, which belongs to the second person. */
+        hasTablet: fc.boolean(),
+        seed: number,
+        fates: weather,
+        steps: fc.oneof(...THEMES.map(stepsOf)),
+    }),
+);
 
-async function setUp(server, hasTablet) {
-    const home = homeCount++;
-    const emails = ['mum', 'dad', 'kid'].map(role => `${role}${home}@example.com`);
+/** Numbers from 0 up to 1. */
+const randomFrom = seed => () => (seed = (seed * 48_271) % (2 ** 31 - 1)) / 2 ** 31;
+
+async function setUp(server, referee, {seed, hasTablet}) {
+    const names = ['mum', 'dad', 'kid'];
+    const emails = names.map(name => `${name}${seed}@example.com`);
     const phones = await household(server, emails);
-    return hasTablet ? [...phones, await signedInPhone(server, emails[1])] : phones;
+    const tablets = hasTablet ? [await signedInPhone(server, emails[1])] : [];
+    return [...phones, ...tablets].map((phone, place) => new Person(phone, names[place] ?? 'tablet', referee));
 }
 
 /** A phone whose account was deleted signs in again, which makes a new one. */
@@ -41,38 +53,22 @@ async function signInAgain(phone) {
     Object.assign(phone, {line, writesToLive});
 }
 
-async function playSteps(server, referee, phones, steps) {
-    const made = new Map(phones.map(phone => [phone, []]));
-    const asOwner = (method, path) => {
-        const owner = phones.find(({token}) => referee.isOwner(token));
-        return server.answer({method, path, token: owner?.token});
-    };
-    // Ids are random, so rows are picked by when they first showed. That makes a seed repeat its history.
-    const ages = new Map();
-    for (const [index, {action, a, b, phone: which}] of steps.entries()) {
-        const phone = phones[which % phones.length];
-        const rowsOf = table => Object.values(phone.rows[table]).sort((x, y) => ages.get(x.id) - ages.get(y.id));
-        const submitEdits = (check, edits, seen) => {
-            const id = phone.store.dispatch(submit(edits)).changeIds.at(-1);
-            if (id) {
-                const shownEntry = phone.entries.find(({tickId}) => tickId === id);
-                const change = {...edits.at(-1), id, check, seen, shownEntry, userId: phone.userId};
-                referee.made.set(id, change);
-                made.get(phone).push(change);
-            }
-            return id;
-        };
+async function playSteps(server, twin, people, steps) {
+    let person = people[0];
+    for (const [index, {action, seed}] of steps.entries()) {
+        const random = randomFrom(seed);
+        const pick = list => list[Math.floor(random() * list.length)];
+        // People often do a few things in a row.
+        person = pick([person, pick(people), pick(people)]);
+        const {phone} = person;
         if (!phone.isRunning) {
             await phone.launch();
         }
         if (phone.isRunning && !phone.userId) {
             await signInAgain(phone);
         }
-        const ids = phones.flatMap(({rows}) => TABLES.flatMap(table => Object.keys(rows[table])));
-        ids.forEach(id => ages.set(id, ages.get(id) ?? ages.size));
-        if (phone.isRunning) {
-            const turn = {server, phones, phone, a, b, count: index + 1, made: made.get(phone), rowsOf, asOwner};
-            await ACTIONS[action][1]({...turn, submit: submitEdits});
+        if (phone.isRunning && !twin.broken) {
+            await ACTIONS[action][1]({server, people, person, pick, count: index + 1});
             await settle();
         }
     }
@@ -82,48 +78,41 @@ async function heal(phones) {
     for (const phone of phones) {
         phone.line = clearLine;
         phone.writesToLive = Infinity;
-        phone.device.setConnected(true);
         // In the background it sends but does not poll, which keeps the wait for stray calls cheap.
         phone.device.setActive(false);
         if (!phone.isRunning) {
             await phone.launch();
         }
+        await phone.setConnected(true);
     }
     await pass(LONGEST_DELAY);
-    phones.forEach(phone => phone.device.setActive(true));
-    await passUntil(() => phones.every(({queue, state}) => queue.length === 0 && !selectIsOffline(state)), 60 * SECOND);
+    await passUntil(() => phones.every(({queue}) => queue.length === 0), 60 * SECOND);
     for (const phone of phones) {
         await phone.run(refresh());
         if (!phone.userId) {
             await signInAgain(phone);
         }
+        assert.ok(!selectIsOffline(phone.state), 'A phone stayed offline');
     }
 }
 
-async function rowsOnServer(server, token) {
-    const {body} = await server.answer({method: 'GET', path: '/sync', query: {}, token});
-    const byId = table => Object.fromEntries((body.rows[table] ?? []).map(row => [row.id, row]));
-    return Object.fromEntries(TABLES.map(table => [table, byId(table)]));
-}
-
-async function checkOutcome(server, referee, phones) {
-    if (referee.broken) {
-        throw referee.broken;
+async function checkOutcome(server, twin, referee, people) {
+    for (const {changeId, userId, isSent} of referee.deeds.values()) {
+        assert.ok(
+            !isSent || twin.statuses.has(changeId) || twin.deletedUsers.has(userId),
+            'A change never reached the server',
+        );
     }
-    for (const {id, userId} of referee.made.values()) {
-        assert.ok(referee.statuses.has(id) || referee.deletedUsers.has(userId), 'A change never reached the server');
-    }
-    for (const phone of phones) {
-        const rows = await rowsOnServer(server, phone.token);
-        // The server also clears away old invites, which the referee does not follow.
-        const expected = {...referee.rows.visibleTo(phone.userId), invites: rows.invites};
+    for (const {phone} of people) {
+        await phone.run(refresh());
+        const rows = await new Copy(server, phone.token).pull();
         assert.deepEqual(phone.queue, [], 'A queue is not empty');
-        assert.deepEqual(rows, expected, 'The server does not hold each change exactly once');
+        assert.deepEqual(rows, await twin.rowsOf(phone.userId), 'The server does not hold each change exactly once');
         assert.deepEqual(phone.rows, rows, "A phone's rows differ from the server's");
 
         const received = JSON.stringify(phone.answers) + phone.storedText;
-        for (const other of phones.filter(({email}) => email !== phone.email)) {
-            assert.ok(!received.includes(secretOf(other)), "A private recipe reached someone else's phone");
+        for (const other of people.filter(each => each.phone.email !== phone.email)) {
+            assert.ok(!received.includes(secretOf(other.phone)), "A private recipe reached someone else's phone");
         }
 
         await phone.setConnected(false);
@@ -133,20 +122,32 @@ async function checkOutcome(server, referee, phones) {
 }
 
 /** Plays one history on a new home, heals every fault and checks the promises. Returns what happened in it. */
-export async function playHistory(server, {hasTablet, jitter, fates, steps}) {
+export async function playHistory([server, twinServer], history) {
     const referee = new Referee();
-    server.onAnswer = (call, answer) => referee.hear(call, answer);
+    const twin = new Twin(twinServer, referee);
+    server.onAnswer = (call, answer) => twin.follow(call, answer);
     vi.setSystemTime(START);
+    reseed(history.seed);
     const {random} = Math;
-    Math.random = () => (jitter = (jitter * 21 + 7) % 100) / 100;
-    const phones = await setUp(server, hasTablet);
+    Math.random = randomFrom(history.seed);
+    const people = await setUp(server, referee, history);
+    const phones = people.map(({phone}) => phone);
     try {
-        const line = faultyLine(fates);
-        phones.forEach(phone => (phone.line = line));
-        await playSteps(server, referee, phones, steps);
+        const line = faultyLine(history.fates);
+        for (const person of people) {
+            person.phone.line = line;
+            person.phone.onChange = () => twin.watch(() => person.look());
+        }
+        await playSteps(server, twin, people, history.steps);
         await heal(phones);
-        await checkOutcome(server, referee, phones);
+        await checkOutcome(server, twin, referee, people).catch(error => (twin.broken ??= error));
+        if (twin.broken) {
+            throw twin.broken;
+        }
         return referee.outcomes;
+    } catch (error) {
+        const cause = twin.broken ?? error;
+        throw new Error(`${cause.message.split('\n')[0]}\n\n${storyInWords(referee.story)}\n`, {cause});
     } finally {
         Math.random = random;
         phones.forEach(phone => phone.kill());

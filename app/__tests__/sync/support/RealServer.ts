@@ -35,7 +35,7 @@ export class RealServer {
         }
         return this.inTurn(async () => {
             const answer = await this.inject(call);
-            this.onAnswer(call, answer);
+            await this.onAnswer(call, answer);
             return answer;
         });
     }

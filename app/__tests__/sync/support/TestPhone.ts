@@ -23,6 +23,8 @@ export class TestPhone {
     /** The app dies right after this many more writes to its storage. */
     writesToLive = Infinity;
     isRunning = false;
+    /** Called once the app's state has changed and it has done all that it does at once. */
+    onChange = () => {};
     /** Of whoever signed in last. */
     email;
     readonly notices = [];
@@ -102,6 +104,7 @@ export class TestPhone {
             fetchThrough(whileAlive(call => this.carry(call))),
         );
         app.onNotice(text => this.notices.push(text));
+        app.store.subscribe(() => queueMicrotask(this.onChange));
         this.app = app;
         this.isRunning = true;
         await app.start();

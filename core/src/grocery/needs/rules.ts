@@ -1,7 +1,8 @@
 import {countOf, roundQuantity} from '../../amounts';
+import {byId} from '../../helpers/sorting';
 import {roundUp} from '../../items';
 import {type ChangeContext, type GroceryItem, MAX_NEEDS, revise, type RowReader, type Verdict} from '../../model';
-import {bury, makeAlias} from '../../model/former';
+import {bury, makeAlias, remember} from '../../model/former';
 import type {AddNeeds, TakeBackNeeds} from '../intents';
 import {lineHolding} from '../lines';
 import {placeLine, withNewAsk} from '../rules/folding';
@@ -18,7 +19,8 @@ export function addNeeds(context: ChangeContext, {line: added, needs: asked, see
     const measures = measuresOfItem(draft, catalogItemId);
     const boughtSince = draft
         .where('groceryItems', 'catalogItemId', catalogItemId)
-        .filter(({tickId}) => tickId && seenTicks?.includes(tickId) === false);
+        .filter(({tickId}) => tickId && seenTicks?.includes(tickId) === false)
+        .sort(byId);
     const needs = boughtSince
         .reduce(
             (rest, bought) =>
@@ -27,20 +29,28 @@ export function addNeeds(context: ChangeContext, {line: added, needs: asked, see
         )
         .map(need => ({...need, addId: id}));
     const {line, quantity, unit} = fitNeeds(draft, catalogItemId, measures, needs);
+    // The phone may have worked out another amount, and an edit that was made on that must lose.
+    const sized = (count: number | null): GroceryItem => ({
+        ...added,
+        quantity: count,
+        unit,
+        neededQuantity: count ?? 1,
+        history: Math.round((count ?? 0) * 100),
+    });
     if (!line) {
         return currentNeeds(needs).length > 0
-            ? draft.put('groceryItems', {...added, quantity, unit, needs, neededQuantity: quantity ?? 1})
+            ? draft.put('groceryItems', {...sized(quantity), needs})
             : boughtSince[0] && makeAlias(context, 'groceryItems', id, boughtSince[0].id);
     }
     // What a line is for is no edit of it, so this makes no new version for anyone else's edit to lose to.
     draft.put('groceryItems', {...line, needs: [...currentNeeds(line.needs), ...needs].slice(-2 * MAX_NEEDS)});
     const more = roundQuantity(countOf({quantity}) - countOf(line));
     if (more > 0) {
-        placeLine(context, {...added, quantity: more, unit, neededQuantity: more});
+        placeLine(context, sized(more));
     }
     // Someone who saw no line took the whole of it for their own.
     if (more === 0 || (!isRaise && !draft.get('groceryItems', id))) {
-        makeAlias(context, 'groceryItems', id, line.id);
+        remember(context, id, 'alias', {foldedInto: line.id, quantity: more});
     }
 }
 
@@ -53,7 +63,9 @@ export function lineWithout(rows: RowReader, line: GroceryItem, sourceId: string
         return current.length === 0 ? 0 : roundUp(total, line.unit) || 1;
     }) as [number, number];
     const freed = after === 0 ? Infinity : Math.min(before, countOf(line)) - after;
-    const less = Math.max(Math.min(freed, line.neededQuantity), 0);
+    // An add may have been met by what someone had typed, and then it has less to take back than it needed.
+    const raised = rows.get('formerLines', sourceId)?.quantity ?? Infinity;
+    const less = Math.max(Math.min(freed, line.neededQuantity, Math.max(raised, line.neededQuantity - after)), 0);
     const left = roundQuantity(countOf(line) - less);
     const quantity = less === 0 || (line.quantity === null && left > 0) ? line.quantity : left;
     return {...line, quantity, needs, neededQuantity: roundQuantity(line.neededQuantity - less)};

@@ -2,8 +2,9 @@ import {countOf, differenceOf, MAX_QUANTITY, totalOf} from '../../amounts';
 import {byId} from '../../helpers/sorting';
 import {joinNotes, NOTE_LENGTH, unjoinNote} from '../../items';
 import {type ChangeContext, type FormerLine, type GroceryItem, holds, revise} from '../../model';
-import {makeAlias, remember, standingId} from '../../model/former';
-import {openLinesOf} from '../lines';
+import {makeAlias, remember, trailOf} from '../../model/former';
+import type {Ending} from '../intents';
+import {isAskFor, openLinesOf} from '../lines';
 import {joinNeeds, unjoinNeeds} from '../needs/ledger';
 
 /** What one add put on a line. */
@@ -75,19 +76,30 @@ export function lineApart(context: ChangeContext, id: string): GroceryItem | und
 }
 
 /**
- * Offline, an add folds into the line that the phone shows. If that line has since gone, the add strays: the server
- * lists it apart. A tick or a delete of what the phone showed names such adds, and `end` gets each that strayed.
+ * Offline, an add folds into the line that the phone shows. The server may put it elsewhere, and then it strays. A tick
+ * or a delete names such adds, and `end` gets each stray that is still a part of what was `shown`.
  */
-export function endStrays(context: ChangeContext, id: string, adds: string[], end: (line: GroceryItem) => void): void {
+export function endStrays(
+    context: ChangeContext,
+    {id, adds, shown}: Ending,
+    end: (line: GroceryItem) => void,
+): GroceryItem[] {
     const {draft, userId} = context;
-    const holderOf = (each: string): string => standingId(draft, 'groceryItems', each);
+    const ended: GroceryItem[] = [];
     // The latest first, since an earlier one may hold it.
-    for (const add of adds.filter(each => holderOf(each) !== holderOf(id)).reverse()) {
+    for (const add of adds.filter(each => !trailOf(draft, 'groceryItems', each).includes(id)).reverse()) {
         const holdsMore = draft.where('formerLines', 'foldedInto', add).some(({kind}) => kind === 'folded');
         const isUntouched = (draft.get('groceryItems', add)?.changedBy ?? userId) === userId;
         const stray = isUntouched && !holdsMore && lineApart(context, add);
         if (stray && stray.status === 'open') {
-            end(stray);
+            const isShown = !shown || (isAskFor(draft, stray, shown) && totalOf([...ended, stray]) < countOf(shown));
+            if (isShown) {
+                ended.push(stray);
+                end(stray);
+            } else {
+                placeLine(context, stray);
+            }
         }
     }
+    return ended;
 }

@@ -1,11 +1,11 @@
-import {meansItem, noteRename} from '../../catalog';
+import {noteRename} from '../../catalog';
 import {byId} from '../../helpers/sorting';
 import {correctEntry} from '../../kitchen';
 import {type ChangeContext, editRow, holds, isCurrent, mustExist, pick, type Verdict} from '../../model';
 import {bury, joinDeletion, makeAlias, unbury} from '../../model/former';
 import type {Add, LineEdit, Removal, Restore, TakeBack} from '../intents';
-import {lineHolding, openLinesOf} from '../lines';
-import {endStrays, lineApart, placeLine, takeShare, withNewAsk} from './folding';
+import {isAskFor, lineHolding, openLinesOf} from '../lines';
+import {endStrays, foldOf, lineApart, placeLine, takeShare, withNewAsk} from './folding';
 
 export function addLine(context: ChangeContext, {line, unlessListed}: Add): Verdict {
     const {draft} = context;
@@ -45,14 +45,17 @@ export function takeBackAdd(context: ChangeContext, {id, ...added}: TakeBack): V
 }
 
 /** A line that has changed can still be deleted by someone who saw all that it says now. */
-export function removeLine(context: ChangeContext, {basis, adds, seenItem, seen}: Removal): Verdict {
-    endStrays(context, basis.id, adds, stray => bury(context, 'groceryItems', stray));
-    const line = lineApart(context, basis.id) ?? lineHolding(context.draft, basis.id);
-    if (!line) {
-        return joinDeletion(context, 'groceryItems', basis.id);
+export function removeLine(context: ChangeContext, removal: Removal): Verdict {
+    const {id, basis, shown} = removal;
+    const strays = endStrays(context, removal, stray => bury(context, 'groceryItems', stray));
+    const line = lineApart(context, id) ?? lineHolding(context.draft, id);
+    if (!line || (line.status === 'bought' && strays.length > 0)) {
+        return joinDeletion(context, 'groceryItems', id);
     }
-    const looksAsSeen = seenItem && meansItem(context.draft, seenItem, line.catalogItemId) && holds(line, seen);
-    const wasSeen = looksAsSeen || (line.id === basis.id && isCurrent(basis, line));
+    const whole = strays.reduceRight((sum, stray) => ({...sum, ...foldOf(sum, stray)}), line);
+    const looksAsSeen =
+        shown && isAskFor(context.draft, line, shown) && holds(whole, pick(shown, ['quantity', 'note', 'status']));
+    const wasSeen = looksAsSeen || (line.id === id && isCurrent(basis, line));
     return wasSeen ? bury(context, 'groceryItems', line) : 'conflict';
 }
 

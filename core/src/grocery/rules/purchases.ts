@@ -1,7 +1,7 @@
 import {countOf, measureOf, remainder, roundQuantity, totalOf} from '../../amounts';
 import {byId} from '../../helpers/sorting';
 import {joinPurchase, stockPurchase, withdrawPurchase} from '../../kitchen';
-import {type ChangeContext, type GroceryItem, joinDeletion, revise, type Verdict} from '../../model';
+import {type ChangeContext, type GroceryItem, joinDeletion, remember, revise, type Verdict} from '../../model';
 import type {Buy, Unbuy} from '../intents';
 import {NEW_LINE, UNBOUGHT} from '../lines';
 import {measuresOfItem} from '../needs/fitting';
@@ -17,7 +17,9 @@ function takeOffList(context: ChangeContext, line: GroceryItem, {goods, bought, 
     } else {
         const quantity = roundQuantity(countOf(line) - left);
         const needs = splitNeeds(measuresOfItem(context.draft, line.catalogItemId), line, left);
-        placeLine(context, {...line, id: partId, quantity, ...bought, ...NEW_LINE, ...needs.bought});
+        // It keeps the line's history, so that an edit made on another outcome of this split loses.
+        const part = {id: partId, quantity, ...bought, ...NEW_LINE, history: line.history};
+        placeLine(context, {...line, ...part, ...needs.bought});
         placeLine(
             context,
             withNewAsk(revise(line, {...needs.open, quantity: left, editId: context.changeId}, context)),
@@ -35,34 +37,41 @@ function settleLine(context: ChangeContext, buy: Buy): Verdict {
     if (!isPart && line.id === id && line.askVersion <= (context.syncedVersion ?? 0)) {
         return placeLine(context, revise(line, {...goods, ...bought}, context));
     }
-    const own = line.catalogItemId === goods.catalogItemId && (lineApart(context, id) ?? line);
+    // Goods that are more than the add they were ticked under take in what the phone showed beside it.
+    const share = context.draft.get('formerLines', id);
+    const isOwnAdd = !share || share.row.unit !== goods.unit || countOf(goods) <= countOf(share);
+    const own = line.catalogItemId === goods.catalogItemId && ((isOwnAdd && lineApart(context, id)) || line);
     const isSettled = own && (takeOffList(context, own, buy) === 0 || isPart) && own.id === line.id;
     return isSettled ? undefined : 'still_wanted';
 }
 
 export function buyLine(context: ChangeContext, buy: Buy): Verdict {
     const {goods, bought, earlierTickId, entryId} = buy;
-    const strays: GroceryItem[] = [];
-    endStrays(context, buy.id, buy.adds, stray => {
-        strays.push(stray);
-        placeLine(context, revise(stray, bought, context));
-    });
+    const strays = endStrays(context, buy, stray => placeLine(context, revise(stray, bought, context)));
     const strayed = totalOf(strays);
     // If someone has bought the line already, only the strays are new to the kitchen.
     if (!earlierTickId || strayed > 0) {
         stockPurchase(context, entryId, earlierTickId ? {...goods, quantity: strayed} : goods, bought.boughtOn);
     }
+    if (earlierTickId) {
+        return joinPurchase(context, earlierTickId, entryId, goods);
+    }
     const rest = strayed > 0 ? {...goods, quantity: countOf(goods) - strayed} : goods;
-    return earlierTickId
-        ? joinPurchase(context, earlierTickId, entryId, goods)
-        : settleLine(context, {...buy, goods: rest});
+    const verdict = settleLine(context, {...buy, goods: rest});
+    const line = context.draft.get('groceryItems', buy.id);
+    // The line does not show this purchase, and another shopper's tick of the same ask must still find it.
+    if (!buy.isPart && line?.tickId !== bought.tickId) {
+        remember(context, buy.askId, 'alias', {foldedInto: entryId, row: line ? {version: line.version} : {}});
+    }
+    return verdict;
 }
 
 /** Takes back one tick. If someone else ticked the same line, the purchase stands as theirs. */
 export function unbuyLine(context: ChangeContext, {tickId}: Unbuy): Verdict {
     const heirId = withdrawPurchase(context, tickId);
     for (const line of context.draft.where('groceryItems', 'tickId', tickId).sort(byId)) {
-        placeLine(context, revise(line, heirId ? {tickId: heirId} : UNBOUGHT, context));
+        // Passing a purchase on is no edit, and its version must not pass for the one that the untick was to make.
+        placeLine(context, heirId ? {...line, tickId: heirId} : revise(line, UNBOUGHT, context));
     }
     return heirId ? 'overruled' : undefined;
 }

@@ -53,7 +53,7 @@ export const formerLineSchema = z.object({
     id: idField,
     homeId: idField,
     /**
-     * - `folded`: a line whose amount and note went into another.
+     * - `folded`: a line whose amount and note went into another, or a meal that was planned already.
      * - `alias`: a line, entry, item or shop that the home turned out to have under another id.
      * - `deletedLine`, `deletedMeal`, `deletedShop`: a row that can be restored.
      * - `sameTick`: a tick of what an earlier tick had bought.

@@ -1,0 +1,54 @@
+import assert from 'node:assert/strict';
+import {askedOn, isBought, isOpen, linesIn, sum, takenFrom} from './amounts';
+import {changesNothing, changesOnly, changesOnlyOpenLines, keepsNotes} from './checks';
+import {bury, isAmountSetSince, lineOf} from './list';
+import {same} from './view';
+
+/* What a recipe needs. How much that comes to on the list is for the tests of needs: these are its bounds. */
+
+export function need(it) {
+    const {deed, before, after, changes, ledger} = it;
+    const linesFor = view => linesIn(view).filter(({says}) => says.thing === deed.thing);
+    const isOfThing = ({was, is}) => (is ?? was).says.thing === deed.thing;
+    const last = ledger.arrived.findLast(other => other.changes.some(isOfThing) || other.kind === 'undo');
+    assert.equal(it.result.status, 'applied', 'An add did not apply');
+    changesOnlyOpenLines(it);
+    changesOnly(
+        it,
+        change => isOfThing(change) && takenFrom(change, it) < 0,
+        'A need lowered a line, or raised another',
+    );
+    keepsNotes(it, {});
+    if (
+        last?.kind === 'need' &&
+        same([last.thing, last.needs], [deed.thing, deed.needs]) &&
+        same(last.sawTicks, deed.sawTicks)
+    ) {
+        changesNothing(it, 'The same need was added twice');
+    }
+    const boughtUnseen = linesFor(before).filter(line => isBought(line) && !deed.sawTicks.includes(line.tickId));
+    const home = changes[0] ?? linesFor(after).find(line => line.needIds.includes(deed.id)) ?? boughtUnseen[0];
+    assert.ok(home, 'What is needed is neither listed nor bought');
+    if (home.id !== deed.id) {
+        ledger.merge(deed.id, home.id);
+    }
+}
+
+export function undoNeed(it) {
+    const {deed, changes, ledger} = it;
+    const line = lineOf(it, deed.of.id);
+    const needs = ledger.arrived.filter(({kind}) => kind === 'need');
+    const taken = sum(changes.map(change => takenFrom(change, it)));
+    const added = ({changes: [change]}) => (change ? askedOn(change.is) - askedOn(change.was) : 0);
+    changesOnly(it, ({was}) => was === line && isOpen(was), 'Undoing a need changed another line');
+    keepsNotes(it, {});
+    assert.ok(taken >= 0 && taken <= sum(needs.map(added)), 'Undoing a need took what someone had typed');
+    assert.ok(
+        taken === 0 || needs.some(each => added(each) > 0 && !isAmountSetSince(it, each, line)),
+        'Undoing a need changed an amount set since',
+    );
+    if (needs.length === 1 && ledger.since(deed.of, ledger.trail(deed.of.id)).length === 0) {
+        assert.equal(taken, added(deed.of), 'Undoing a need did not take back what it added');
+    }
+    bury(it, []);
+}
