@@ -68,7 +68,12 @@ export function totalsOfFood(measures: Measures, amounts: readonly Measured[]): 
     const totals = totalsOf(amounts);
     const {unit = null} = largestOf(measures, totals) ?? {};
     const quantity = totals.length > 1 ? totalIn(measures, amounts, unit) : undefined;
-    return quantity ? totalsOf([{quantity, unit}]).map(total => ({...total, isAbout: true})) : totals;
+    return quantity
+        ? totalsOf([{quantity: measureOf(unit) ? quantity : Math.ceil(quantity), unit}]).map(total => ({
+              ...total,
+              isAbout: true,
+          }))
+        : totals;
 }
 
 /** Something that a person can pick up, and that is enough for all of these. No amount where none can be given. */

@@ -19,7 +19,7 @@ export function NeedRow({need, review}: {need: ItemNeed; review: Review}): React
     const today = useAppSelector(selectToday);
     const row = {title: need.item.name, picture: usePicture(need.item), ...needInWords(need, rows, today)};
     const {fitsFigure: fitsAnswers} = useRowFit('Have it');
-    if (!review.asked.includes(need)) {
+    if (!review.isOpen(need)) {
         const checked = review.toBuy.includes(need) ? review.isChosen(need) : undefined;
         return <ProposalRow {...row} checked={checked} onToggle={() => review.toggle(need)} />;
     }

@@ -23,6 +23,8 @@ export interface Review {
     covered: ItemNeed[];
     isChosen(need: ItemNeed): boolean;
     toggle(need: ItemNeed): void;
+    /** Whether it offers "Have it" and "Buy". */
+    isOpen(need: ItemNeed): boolean;
     answerOf(need: ItemNeed): Answer | undefined;
     /** The same answer again takes it back. */
     answer(need: ItemNeed, answer: Answer): void;
@@ -48,10 +50,13 @@ export function useReview(): Review {
     /** For each staple that was stocked from here, the undo of that. */
     const [stocked, setStocked] = useState<Partial<Record<string, Edit[]>>>({});
     const needs = useMemo(() => inWalkOrder(weekNeeds(rows, index, today).items(), index), [rows, index, today]);
+    // These keep their place, also when one turns out to cover another.
+    const [firstAsked] = useState(() => new Set(needs.flatMap(({item, status}) => (status === 'ask' ? item.id : []))));
 
     const choose = ({item}: ItemNeed, isOn?: boolean): void => setChoices(all => ({...all, [item.id]: isOn}));
     const isChosen = ({item, status}: ItemNeed): boolean => choices[item.id] ?? status !== 'ask';
-    const isAsked = ({item, status}: ItemNeed): boolean => status === 'ask' || stocked[item.id] !== undefined;
+    const isOpen = ({item, status}: ItemNeed): boolean => status === 'ask' || stocked[item.id] !== undefined;
+    const isAsked = (need: ItemNeed): boolean => isOpen(need) || (firstAsked.has(need.item.id) && !isAdded(need));
     const answerOf = (need: ItemNeed): Answer | undefined =>
         stocked[need.item.id] ? 'have' : isChosen(need) ? 'buy' : undefined;
     const withStatus = (...statuses: ItemNeed['status'][]): ItemNeed[] =>
@@ -84,9 +89,10 @@ export function useReview(): Review {
         covered: withStatus('covered'),
         isChosen,
         toggle: need => choose(need, !isChosen(need)),
+        isOpen,
         answerOf,
         answer,
-        haveRest: () => needs.filter(need => isAsked(need) && !answerOf(need)).forEach(stock),
+        haveRest: () => needs.filter(need => isOpen(need) && !answerOf(need)).forEach(stock),
         count: chosen.filter(isAdded).length,
         edits: () => listingEdits(rows, chosen),
     };
