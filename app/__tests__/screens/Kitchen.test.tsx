@@ -205,6 +205,17 @@ test('the tidy-up takes one tap each, or one for all with Undo', async () => {
     expect(rowsOf(mum).groceryItems).toEqual({});
 });
 
+test('the tidy-up waits its turn behind the Undo of a long add', async () => {
+    const {mum} = await kitchenWith(['Milk', {boughtAt: day(-40)}]);
+    await mum.press('Add to kitchen');
+    await mum.type('What do you have?', 'ham\nrice\nbread\neggs\nbutter');
+    await mum.press('Add 5');
+    await mum.findByTestId('undoStrip');
+    expect(mum.queryByText('1 item may be gone by now.')).toBeNull();
+    await mum.press('Dismiss');
+    await mum.findByText('1 item may be gone by now.');
+});
+
 describe('the tidy-up under a finger', () => {
     async function tidyingUp(...names: string[]) {
         const kitchen = await kitchenWith(...names.map((name): [string, object] => [name, {boughtAt: day(-40)}]));

@@ -12,7 +12,7 @@ const tones = {
     danger: {fill: 'dangerTint', ink: 'danger'},
 } satisfies Record<string, {fill: ColorName; ink: ColorName}>;
 
-interface Props {
+export interface StripProps {
     text: string;
     tone?: keyof typeof tones;
     icon?: IconName;
@@ -22,9 +22,9 @@ interface Props {
 }
 
 /** Puts a strip in its screen's dock, or takes it out. */
-export const DockContext = createContext<(id: string, strip?: ReactElement) => void>(() => {});
+export const DockContext = createContext<(id: string, strip?: StripProps) => void>(() => {});
 
-function Strip({text, tone = 'info', icon, action, onDismiss, testID}: Props): ReactElement {
+export function Strip({text, tone = 'info', icon, action, onDismiss, testID}: StripProps): ReactElement {
     const {fill, ink} = tones[tone];
     return (
         <View testID={testID} style={[styles.strip, {backgroundColor: useColors()[fill]}]}>
@@ -41,10 +41,10 @@ function Strip({text, tone = 'info', icon, action, onDismiss, testID}: Props): R
 }
 
 /** Render it anywhere in a `Screen`. It shows at the screen's foot, so that it moves no row as it comes and goes. */
-export function StatusStrip(props: Props): null {
+export function StatusStrip(props: StripProps): null {
     const dock = useContext(DockContext);
     const id = useId();
-    useLayoutEffect(() => dock(id, <Strip key={id} {...props} />), [dock, id, props]);
+    useLayoutEffect(() => dock(id, props), [dock, id, props]);
     useLayoutEffect(() => () => dock(id), [dock, id]);
     return null;
 }

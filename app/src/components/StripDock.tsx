@@ -4,7 +4,7 @@ import {useKeyboardState} from 'react-native-keyboard-controller';
 import {statusChanged} from '../store/status';
 import {useScreenScope} from '../utils/navigation/context';
 import {useIsVisible} from '../utils/navigation/useNavigation';
-import {DockContext} from './StatusStrip';
+import {DockContext, Strip, type StripProps} from './StatusStrip';
 
 /** Keeps the strips in sight above a phone's keyboard, which covers the foot of the screen. */
 function AboveKeyboard({children}: PropsWithChildren): ReactElement {
@@ -27,21 +27,35 @@ function AboveKeyboard({children}: PropsWithChildren): ReactElement {
     );
 }
 
+type Docked = Record<string, StripProps | undefined>;
+
+/** One that can be dismissed soon makes way, so it goes first. */
+const rankOf = ({onDismiss, tone}: StripProps): number => (onDismiss ? 0 : tone ? 1 : 2);
+
+/** Every strip that states a fact, and of those that offer an action, only the most useful. */
+function shownOf(docked: Docked): ReactElement[] {
+    const strips = Object.entries(docked).flatMap(([id, strip]) => (strip ? [{id, strip}] : []));
+    const [offer] = strips.filter(({strip}) => strip.action).sort((a, b) => rankOf(a.strip) - rankOf(b.strip));
+    return strips
+        .filter(each => each === offer || !each.strip.action)
+        .map(({id, strip}) => <Strip key={id} {...strip} />);
+}
+
 interface Props extends PropsWithChildren {
     /** Stays under the strips, and like them clear of the keyboard and of toasts. */
     footer?: ReactElement;
 }
 
 /**
- * Shows every `StatusStrip` within it below its children, where a new one moves no row. One that goes leaves its room
+ * Shows each `StatusStrip` within it below its children, where a new one moves no row. One that goes leaves its room
  * empty until a scroll or until the screen is left, since a list that is scrolled to its end would slide into it.
  */
 export function StripDock({footer, children}: Props): ReactElement {
     const {store} = useScreenScope();
     const isVisible = useIsVisible();
-    const [strips, setStrips] = useState<Record<string, ReactElement | undefined>>({});
-    const [dock] = useState(() => (id: string, strip?: ReactElement) => setStrips(all => ({...all, [id]: strip})));
-    const shown = Object.values(strips).filter(Boolean);
+    const [strips, setStrips] = useState<Docked>({});
+    const [dock] = useState(() => (id: string, strip?: StripProps) => setStrips(all => ({...all, [id]: strip})));
+    const shown = shownOf(strips);
     const isUsed = shown.length > 0 || footer !== undefined;
     const [measured, setMeasured] = useState(0);
     const height = isUsed ? measured : 0;

@@ -110,9 +110,8 @@ function Stock(): ReactElement {
                     />
                 ))}
             </Chips>
-            <UndoStrip place="kitchen">
-                <KitchenStrip inStock={stock.inStock} />
-            </UndoStrip>
+            <UndoStrip place="kitchen" />
+            <KitchenStrip inStock={stock.inStock} />
             <Steady hold={hold}>
                 <List
                     showing={`${filter} ${query}`}

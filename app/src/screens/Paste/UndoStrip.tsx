@@ -1,5 +1,5 @@
 import {isPutToUse} from '@kitchen/core';
-import {type PropsWithChildren, type ReactNode, useEffect} from 'react';
+import {type ReactNode, useEffect} from 'react';
 import {StatusStrip, useNow} from '../../components';
 import {selectRows, useAppSelector} from '../../store';
 import {type LongAdd, statusChanged} from '../../store/status';
@@ -27,12 +27,12 @@ function Offer({text, undo, at}: LongAdd): ReactNode {
 
 /**
  * Keeps a long add's Undo at hand while its lines are looked through: until one is bought or used up, or for a quarter
- * of an hour. Its children are the strip that shows otherwise.
+ * of an hour.
  */
-export function UndoStrip({place, children}: PropsWithChildren<Pick<LongAdd, 'place'>>): ReactNode {
+export function UndoStrip({place}: Pick<LongAdd, 'place'>): ReactNode {
     const {store} = useScreenScope();
     const longAdd = useAppSelector(state => state.status.longAdd);
     // The list goes with its home, or at sign-out.
     useEffect(() => () => void store.dispatch(statusChanged({longAdd: undefined})), [store]);
-    return longAdd?.place === place ? <Offer {...longAdd} /> : children;
+    return longAdd?.place === place ? <Offer {...longAdd} /> : null;
 }
