@@ -1,6 +1,6 @@
 import {homeItem, meansItem} from '../catalog';
 import type {Day} from '../helpers/dates';
-import {purchaseId} from '../kitchen';
+import {laterTicksOf, purchaseId} from '../kitchen';
 import {
     type Basis,
     type ChangeContext,
@@ -71,7 +71,7 @@ export interface Buy extends Ending {
 }
 
 export interface Unbuy {
-    tickId: string;
+    tickIds: string[];
 }
 
 export interface TakeBack {
@@ -125,16 +125,25 @@ function unseenEntry({draft, syncedVersion}: ChangeContext, tick: Update, askId:
     return (syncedVersion ?? tick.version) < leftAt ? standingRow(draft, 'kitchenEntries', askId) : undefined;
 }
 
-/** A field that the tick leaves out is blank, unless the tick was made on the line as it is, or names no goods. */
+/** The line as the shopper saw it, where that is known. It fills in what the tick leaves out. */
+function tickedLine({draft}: ChangeContext, tick: Update, line?: GroceryItem): Partial<Goods> | undefined {
+    const fold = draft.get('formerLines', tick.id);
+    if (fold?.kind === 'folded') {
+        return {...line, ...fold.row};
+    }
+    const asksTheSame = line?.id === tick.id && line.askVersion <= tick.version;
+    return asksTheSame || !tick.catalogItemId ? line : undefined;
+}
+
 function decodeTick(context: ChangeContext, tick: Update, line?: GroceryItem): Buy {
     const {draft, changeId, now, seen} = context;
     const current = line?.id === tick.id && isCurrent(tick, line) ? line : undefined;
-    const shown = tick.catalogItemId ? current : mustExist(line);
+    const shown = tickedLine(context, tick, line);
     const {quantity = shown?.quantity ?? null, unit = shown?.unit ?? null} = tick;
     const shownItemId = homeItem(context, mustExist(tick.catalogItemId ?? shown?.catalogItemId)).id;
     const same = line && meansItem(draft, shownItemId, line.catalogItemId) ? line : undefined;
-    const isPart =
-        quantity !== null && quantity < Number(seen?.quantity ?? (current?.unit === unit && current.quantity));
+    const asked = seen?.quantity ?? (current?.unit === unit && current.quantity);
+    const isPart = quantity !== null && typeof asked === 'number' && quantity < asked;
     const partId = purchaseId(changeId);
     // Two shoppers who ticked the same version of a line arrive at one id, and so at one entry.
     const entryId = isPart ? partId : purchaseId(tick.id, tick.version, tick.history ?? 0, quantity, unit);
@@ -160,14 +169,17 @@ export function decodeUpdate(context: ChangeContext, update: Update): LineIntent
     const {id, status, tickId, catalogItemId, quantity, unit, note} = update;
     const line = lineHolding(context.draft, id);
     const fields = given({quantity, unit, note});
-    if (status === 'bought') {
+    const isOnCurrent = line?.id === id && isCurrent(update, line);
+    // A client that sends whole rows repeats the line's status in every edit.
+    if (status === 'bought' && !(isOnCurrent && line.status === 'bought')) {
         return {name: 'buy', ...decodeTick(context, update, line)};
     }
-    // A client that sends whole rows says "open" in every edit of an open line.
     if (status === 'open' && (line?.status === 'bought' || Object.keys(fields).length === 0)) {
-        const undoneId = tickId ?? line?.tickId;
-        const isSeen = tickId !== undefined || (line?.id === id && isCurrent(update, line));
-        return undoneId && isSeen ? {name: 'unbuy', tickId: undoneId} : {name: undoneId ? 'stale' : 'settled'};
+        if (tickId) {
+            return {name: 'unbuy', tickIds: [tickId]};
+        }
+        const tickIds = line?.tickId ? [...laterTicksOf(context.draft, line.tickId), line.tickId] : [];
+        return isOnCurrent || tickIds.length === 0 ? {name: 'unbuy', tickIds} : {name: 'stale'};
     }
     return catalogItemId
         ? {name: 'rename', basis: update, fields: {...fields, catalogItemId: homeItem(context, catalogItemId).id}}

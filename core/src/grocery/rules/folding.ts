@@ -93,7 +93,7 @@ export function endStrays(
         const stray = isUntouched && !holdsMore && lineApart(context, add);
         if (stray && stray.status === 'open') {
             const isShown = !shown || (isAskFor(draft, stray, shown) && totalOf([...ended, stray]) < countOf(shown));
-            if (isShown) {
+            if (isShown && stray.addedBy === userId) {
                 ended.push(stray);
                 end(stray);
             } else {

@@ -70,5 +70,11 @@ export function restoreLine(context: ChangeContext, {deletedId, line, adds, chan
         return lineHolding(draft, line.id) ? undefined : makeAlias(context, 'groceryItems', line.id, standing.id);
     }
     const kept = unbury(context, 'groceryItems', deletedId, line.id);
-    return kept ? placeLine(context, {...line, ...kept, ...changed, id: line.id}) : 'overruled';
+    if (!kept) {
+        return 'overruled';
+    }
+    placeLine(context, {...line, ...kept, ...changed, id: line.id});
+    if (changed && kept.catalogItemId && kept.catalogItemId !== line.catalogItemId) {
+        noteRename(context, kept.catalogItemId, line.catalogItemId);
+    }
 }

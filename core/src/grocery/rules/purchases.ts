@@ -66,12 +66,15 @@ export function buyLine(context: ChangeContext, buy: Buy): Verdict {
     return verdict;
 }
 
-/** Takes back one tick. If someone else ticked the same line, the purchase stands as theirs. */
-export function unbuyLine(context: ChangeContext, {tickId}: Unbuy): Verdict {
-    const heirId = withdrawPurchase(context, tickId);
-    for (const line of context.draft.where('groceryItems', 'tickId', tickId).sort(byId)) {
-        // Passing a purchase on is no edit, and its version must not pass for the one that the untick was to make.
-        placeLine(context, heirId ? {...line, tickId: heirId} : revise(line, UNBOUGHT, context));
-    }
-    return heirId ? 'overruled' : undefined;
+/** If someone else's tick of the same line stays, the purchase stands as theirs. */
+export function unbuyLine(context: ChangeContext, {tickIds}: Unbuy): Verdict {
+    const heirIds = tickIds.map(tickId => {
+        const heirId = withdrawPurchase(context, tickId);
+        for (const line of context.draft.where('groceryItems', 'tickId', tickId).sort(byId)) {
+            // Passing a purchase on is no edit, and its version must not pass for the one that the untick was to make.
+            placeLine(context, heirId ? {...line, tickId: heirId} : revise(line, UNBOUGHT, context));
+        }
+        return heirId;
+    });
+    return heirIds.some(Boolean) ? 'overruled' : undefined;
 }
