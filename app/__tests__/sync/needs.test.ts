@@ -116,6 +116,15 @@ test('a line says how much and for what, where its own amount does not', async (
     ]);
 });
 
+test('a line does not repeat its own amount unrounded', async () => {
+    await write('Pie', 'milk', 600, 'ml');
+    await write('Pancakes', 'milk', 0.625, 'cup');
+    await plan(mum, 'Pie');
+    await plan(mum, 'Pancakes');
+    await addWeek(mum);
+    expect([listOf(dad), secondLine(dad, 'Milk')]).toEqual([['Milk 750 ml'], 'Pie, Pancakes']);
+});
+
 test('a private recipe is named only to its owner, and so is one that has been unshared', async () => {
     await write('Surprise cake', 'marzipan', 200, 'g', 'private');
     await addPage('Surprise cake')(mum);

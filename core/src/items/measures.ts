@@ -17,6 +17,7 @@ type Shelf = Record<string, Record<string, string | number>>;
 
 const SHELVES: Partial<Record<Aisle, Shelf>> = shelves;
 const ML_IN_CUP = measureOf('cup')!.size;
+const CUPS_IN_HANDFUL = 0.5;
 
 /** What a unit weighs like, where the food has no figure of its own for it. */
 const WEIGHS_LIKE = new Map(
@@ -56,7 +57,10 @@ function gramsIn({sold, grams}: Measures, unit: string | null): number | undefin
     if (unit === null) {
         return sold === 'piece' ? grams.piece : (grams[sold ?? ''] ?? grams.pack);
     }
-    const measure = measureOf(unit === 'handful' ? 'cup' : unit);
+    if (unit === 'handful') {
+        return grams.cup && grams.cup * CUPS_IN_HANDFUL;
+    }
+    const measure = measureOf(unit);
     if (measure) {
         return measure.kind === 'mass' ? measure.size : grams.cup && (grams.cup * measure.size) / ML_IN_CUP;
     }

@@ -1,4 +1,5 @@
 export {type Doubt, type LeftOutReason, needsPreview, type PasteEntry, type PasteReading} from './entries';
+export {withTinCounted} from './ingredientLine';
 export {type ItemProblem, itemProblem, type ReadItem} from './item';
 export * from './preview';
 export {readItem} from './readItem';

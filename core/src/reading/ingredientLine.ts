@@ -1,6 +1,7 @@
+import {canonicalUnit, formatAmount} from '../amounts';
 import {readIngredient} from '../items/foods';
 import type {Found} from './entries';
-import type {IsKnownName} from './item';
+import type {IsKnownName, ReadItem} from './item';
 import {readItem} from './readItem';
 import {PREPARED} from './words';
 
@@ -28,4 +29,18 @@ export function asIngredients(text: string, found: Found[], isKnownName: IsKnown
         !/\beach\b/i.test(text) &&
         (GOES_ON.test(text) || others.every(({item}) => isKnownName(`${item.name} ${first.item.name}`)));
     return isOne ? [{text, item: readItem(text, isKnownName), doubts: []}] : found;
+}
+
+const LABEL_UNITS = new Set<string | null>(['g', 'ml', 'oz', 'fl oz']);
+const COUNTED = /^(?:can|tin|jar)$/i;
+
+/** "400g tin tomatoes" is one tin, like "1 x 400g tin", so that more servings ask for whole tins. */
+export function withTinCounted(item: ReadItem): ReadItem {
+    const remarks = item.note?.split(', ') ?? [];
+    const holder = remarks.find(remark => COUNTED.test(remark));
+    if (!holder || !LABEL_UNITS.has(item.unit)) {
+        return item;
+    }
+    const note = remarks.map(remark => (remark === holder ? formatAmount(item.quantity, item.unit) : remark));
+    return {...item, quantity: 1, unit: canonicalUnit(holder), note: note.join(', ')};
 }

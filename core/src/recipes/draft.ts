@@ -3,7 +3,7 @@ import {plainDigits} from '../amounts/numbers';
 import {newId} from '../helpers/ids';
 import type {ItemIndex} from '../items';
 import {type Payload, PAYLOAD_SCHEMAS} from '../model/protocol';
-import {readItemLines} from '../reading';
+import {readItemLines, withTinCounted} from '../reading';
 
 /** What the owner writes of a recipe, and who may read it. */
 export type RecipeFields = Omit<Payload<'recipes', 'insert'>, 'id' | 'isPlaceholder'>;
@@ -40,7 +40,7 @@ export function draftOf({name, servings, steps, notes, visibility, ingredients}:
 
 /** Typed or pasted lines, as ingredients. */
 export function readIngredients(text: string, index: ItemIndex): DraftLine[] {
-    return readItemLines(text, index.knows).map(item => draftLineOf({id: newId(), ...item}));
+    return readItemLines(text, index.knows).map(item => draftLineOf({id: newId(), ...withTinCounted(item)}));
 }
 
 /** Undefined while the quantity is not a number. */

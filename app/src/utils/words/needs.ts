@@ -51,7 +51,9 @@ export function mealsInWords(meals: Purpose['meals']): string {
 
 /** The second line of something to buy: "1.5 kg · Curry". It repeats no amount that the line itself holds. */
 export function purposeInWords({amounts, meals}: Purpose, itemName: string, line: Amount): string {
-    const isNews = line.quantity === null || amounts.some(({unit}) => !isShopUnit(measuresOf(itemName), unit));
+    const measures = measuresOf(itemName);
+    const isNews =
+        line.quantity === null || totalsOfFood(measures, amounts).some(({unit}) => !isShopUnit(measures, unit));
     return [isNews && totalInWords(amounts, itemName), mealsInWords(meals)].filter(Boolean).join(' · ');
 }
 

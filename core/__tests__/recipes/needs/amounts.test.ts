@@ -45,6 +45,10 @@ describe('what the list gets', () => {
         [['6 slices bacon'], [], [], ['Bacon 1 pack']],
         [['2 (14 oz) cans chickpeas', '1 cup chickpeas'], [], [], ['Chickpeas 3 cans']],
         [['1 (28 oz) can chickpeas'], [], [], ['Chickpeas 28 oz']],
+        [['400g can chopped tomatoes', '14-ounce can chopped tomatoes'], [], [], ['Chopped tomatoes 2 cans']],
+        [['800g tin chickpeas, drained'], [], [], ['Chickpeas 800 g']],
+        [['100g bag spinach'], [], [], ['Spinach 100 g']],
+        [['a handful of frozen peas'], [], [], ['Frozen peas']],
         [['2 bay leaves\n1 pinch saffron'], [], [], ['Bay leaves', 'Saffron']],
         [['60000 g rice', '60000 g rice'], [], [], ['Rice 120 kg']],
         [['1 lb mince'], [], ['454 g mince'], ['Mince 454 g']],
@@ -71,6 +75,12 @@ describe('what the list gets', () => {
         const home = cooks();
         home.addPage(home.recipe('5 eggs'), 1.3);
         expect(home.list()).toEqual(['Eggs 7']);
+    });
+
+    test('a scaled recipe asks for whole tins', () => {
+        const home = cooks();
+        home.addPage(home.recipe('400ml tin coconut milk\n400g can chopped tomatoes'), 1.5);
+        expect(home.list()).toEqual(['Chopped tomatoes 2 cans', 'Coconut milk 2 cans']);
     });
 
     test('a name too long for an item blocks nothing', () => {
