@@ -61,6 +61,19 @@ test('the week’s needs say why, and one tap adds what is left on, with one Und
     await dad.waitFor(() => expect(listOn(dad)).toEqual(['Eggs 6']));
 });
 
+test('a line’s reason adds up when another meal takes some of the same food', async () => {
+    const {household, mum} = await twoPhones();
+    const setup = mealSetup(server(), household);
+    await setup.send(insert('kitchenEntries', 'Cheddar', {boughtAt: inDays(0), amount: 200, unit: 'g'}));
+    const cheese = (name, quantity) => [{name, quantity, unit: 'g'}];
+    await setup.plan(await setup.addRecipe('Chili', 'home', cheese('sharp cheddar', 120)));
+    await setup.plan(await setup.addRecipe('Pie', 'home', cheese('cheddar', 150)), 'dinner', 1);
+    await mum.openTab('Planner');
+    await mum.findByText('Pie');
+    await mum.press("Add week's needs");
+    await mum.findByLabelText('Cheddar, 70 g, 150 g for Pie · 80 g to spare');
+});
+
 test('a staple that the home has is asked about once, and a slip can be taken back', async () => {
     const {mum} = await withFishPie();
     await mum.press('Have it: Salt');

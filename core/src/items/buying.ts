@@ -51,6 +51,10 @@ function largestOf(measures: Measures, amounts: readonly Measured[]): Measured |
 
 /** The unit of the largest amount that a shop sells, or else the one that the food is usually sold in. */
 function unitToBuy(measures: Measures, amounts: readonly Measured[]): string | null | undefined {
+    // Two tins and a 28-ounce can are four cans, not 57 oz.
+    if (measures.sold === 'can' && amounts.some(({unit}) => unit === 'can')) {
+        return 'can';
+    }
     const largest = largestOf(
         measures,
         amounts.filter(({unit}) => isShopUnit(measures, unit)),

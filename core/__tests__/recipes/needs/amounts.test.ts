@@ -46,6 +46,7 @@ describe('what the list gets', () => {
         [['2 (14 oz) cans chickpeas', '1 cup chickpeas'], [], [], ['Chickpeas 3 cans']],
         [['1 (28 oz) can chickpeas'], [], [], ['Chickpeas 28 oz']],
         [['400g can chopped tomatoes', '14-ounce can chopped tomatoes'], [], [], ['Chopped tomatoes 2 cans']],
+        [['1 can chickpeas', '1 (28 oz) can chickpeas'], [], [], ['Chickpeas 3 cans']],
         [['800g tin chickpeas, drained'], [], [], ['Chickpeas 800 g']],
         [['100g bag spinach'], [], [], ['Spinach 100 g']],
         [['a handful of frozen peas'], [], [], ['Frozen peas']],

@@ -1,4 +1,4 @@
-import {type Day, formatAmount, type ItemNeed, type Measured, roundQuantity, type Tables} from '@kitchen/core';
+import {type Day, formatAmount, groupBy, type ItemNeed, type Measured, roundQuantity, type Tables} from '@kitchen/core';
 import {mealDay, mealsInWords, purposeInWords, stockInFigures, totalInWords} from '../../../utils/words';
 
 export interface NeedWords {
@@ -21,14 +21,24 @@ function expiryOf({uses}: ItemNeed, today: Day): string | undefined {
     return expired.expiresAt < today ? 'Yours has expired' : `Yours expires before ${mealDay(date, today)}`;
 }
 
+/** "250 g at home", or "90 g to spare" where meals that ask for another kind of the food take the rest. */
+function stockOf({uses}: ItemNeed): string {
+    const draws = uses.flatMap(({use}) => use.draws).filter(({quantity}) => quantity !== null);
+    const held = stockInFigures(draws.map(({entry}) => entry));
+    const drawn = totalInWords(draws.map(({entry, quantity}) => ({quantity: quantity ?? 0, unit: entry.unit})));
+    const isShared = [...groupBy(draws, ({entry}) => entry)].some(
+        ([{amount}, own]) => roundQuantity(own.reduce((sum, {quantity}) => sum + (quantity ?? 0), 0)) < (amount ?? 0),
+    );
+    return held && (isShared ? `${drawn} to spare` : `${held} at home`);
+}
+
 /** "5 cloves · Lasagne, Fish pie", or "1 kg for Lasagne · 250 g at home". */
 function reasonOf(need: ItemNeed): string {
     const {uses, item} = need;
-    const isKnown = ({quantity}: {quantity: number | null}): boolean => quantity !== null;
-    const atHome = stockInFigures(uses.flatMap(({use}) => use.draws.filter(isKnown).map(({entry}) => entry)));
+    const stock = stockOf(need);
     const meals = mealsOf(uses);
-    return atHome
-        ? `${totalInWords(wholeOf(uses), item.name)} for ${mealsInWords(meals)} · ${atHome} at home`
+    return stock
+        ? `${totalInWords(wholeOf(uses), item.name)} for ${mealsInWords(meals)} · ${stock}`
         : purposeInWords({amounts: wholeOf(uses), meals}, item.name, need);
 }
 
