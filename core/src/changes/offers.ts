@@ -25,6 +25,8 @@ import {holdsText, updateRecipeEdit} from '../recipes';
 export interface LostEdit {
     change: PendingChange;
     result: ChangeResult;
+    /** Its place among its phone's changes, which is not the order in which they are found to have lost. */
+    order?: number;
 }
 
 /** Lost work on one row, with the way to have it after all. */
@@ -97,9 +99,9 @@ function remedyFor(
     }
 }
 
-/** Later changes to a row build on earlier ones, so they are offered as one. A deletion is the last word. */
+/** Later changes to a row build on earlier ones, so they are offered as one. */
 function joined(earlier: LostWork | undefined, {table, op, payload, seen}: PendingChange): LostWork {
-    const builtOn = op === 'update' && earlier?.edit.op !== 'delete' ? earlier : undefined;
+    const builtOn = op === 'update' ? earlier : undefined;
     const edit = {table, op: builtOn?.edit.op ?? op, payload: {...builtOn?.edit.payload, ...payload}} as Edit;
     return {edit, mine: {...builtOn?.mine, ...seen, ...fieldsOf(edit.payload)}};
 }
@@ -108,18 +110,18 @@ function joined(earlier: LostWork | undefined, {table, op, payload, seen}: Pendi
 export function offersOf(lostEdits: readonly LostEdit[], rows: Tables, today: Day): Offer[] {
     const reader = readerOf(rows);
     const byRow = new Map<string, Omit<Offer, 'kind' | 'edits'>>();
-    for (const {change, result} of lostEdits) {
+    const ended: Omit<Offer, 'kind' | 'edits'>[] = [];
+    for (const {change, result} of [...lostEdits].sort((a, b) => (a.order ?? 0) - (b.order ?? 0))) {
         const table = TABLES.find(name => name === change.table);
         const id = table ? standingId(reader, table, change.payload.id) : change.id;
-        // A recipe's text is kept apart from its deletion, which its owner may think better of.
-        // So is an untick from the edits that followed it.
-        const key = [
-            change.table,
-            id,
-            isWaiting({result}),
-            change.table === 'recipes' && holdsText(change.payload),
-            'tickId' in change.payload,
-        ].join();
+        // A recipe's text is kept apart from its deletion, which its owner may think better of, and an untick from edits.
+        const isApart = (change.table === 'recipes' && holdsText(change.payload)) || 'tickId' in change.payload;
+        const key = [change.table, id, isWaiting({result}), isApart].join();
+        // A deletion is the last word on what came before it, and nothing builds on it.
+        if (change.op !== 'delete' && byRow.get(key)?.edit.op === 'delete') {
+            ended.push(byRow.get(key)!);
+            byRow.delete(key);
+        }
         const earlier = byRow.get(key);
         const changeIds = [...(earlier?.changeIds ?? []), change.id];
         byRow.set(key, {
@@ -129,7 +131,7 @@ export function offersOf(lostEdits: readonly LostEdit[], rows: Tables, today: Da
             standing: table && standingRow(reader, table, id),
         });
     }
-    return [...byRow.values()].flatMap(lost => {
+    return [...ended, ...byRow.values()].flatMap(lost => {
         const remedy = isWaiting(lost)
             ? {kind: 'wait' as const, edits: []}
             : remedyFor(rows, lost, lost.standing, today);

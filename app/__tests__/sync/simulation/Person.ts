@@ -45,19 +45,16 @@ export class Person {
         const unconfirmed = [...held.pendingIds].filter(id => !before.groceryItems[id]);
         const submitted = phone.store.dispatch(submit(edits));
         const seen = {before, after: this.rows, opened, deeds: referee.deeds};
+        const author = {phone, userId: phone.userId, homeId};
         const queued = phone.queue.slice(held.queue.length);
         const lost = phone.state.data.lostEdits.slice(held.lostEdits.length);
         const deeds = [...queued, ...lost].map(({change}, place) => ({
-            isSent: place < queued.length,
             ...deedOf(change, seen),
-            ...{
-                changeId: change.id,
-                rowId: change.payload.id,
-                table: change.table,
-                phone,
-                userId: phone.userId,
-                homeId,
-            },
+            ...author,
+            changeId: change.id,
+            table: change.table,
+            rowId: change.payload.id,
+            isSent: place < queued.length,
             name: `${this.name}#${referee.deeds.size + place}`,
             // What they had put on the line that they saw, and the server had not yet confirmed.
             ownIds: unconfirmed.filter(id => lineHolding(readerOf(before), id)?.id === change.payload.id),

@@ -111,7 +111,7 @@ export class Twin {
             const before = copy.rows;
             for (const result of sent.length > 0 ? await copy.send(request, sent) : []) {
                 this.statuses.set(result.id, result.status);
-                this.referee.judge(result.id, {...result, isWithheld}, {before, after: copy.rows, hasLeftHome});
+                this.referee.judge(result.id, result, {before, after: copy.rows, hasLeftHome, isWithheld});
             }
         }
         for (const {id} of changes) {

@@ -25,7 +25,9 @@ function lineDeed({id: changeId, op, payload}, {saw, says, before, after, show})
     if (payload.status === 'bought') {
         const {quantity, boughtOn: day} = payload;
         const shownEntryId = entriesOfTick(readerOf(after), changeId)[0]?.id;
-        return {kind: 'tick', saw, quantity, day, isPart: quantity !== saw.says.quantity, sawEntries, shownEntryId};
+        const shownLineId = Object.values(after.groceryItems).find(({tickId}) => tickId === changeId)?.id;
+        const isPart = quantity !== saw.says.quantity;
+        return {kind: 'tick', saw, quantity, day, isPart, sawEntries, shownEntryId, shownLineId};
     }
     return payload.status
         ? {kind: 'untick', tickId: payload.tickId, sawEntries}

@@ -2,7 +2,7 @@ import {noteRename} from '../../catalog';
 import {byId} from '../../helpers/sorting';
 import {correctEntry} from '../../kitchen';
 import {type ChangeContext, editRow, holds, isCurrent, mustExist, pick, type Verdict} from '../../model';
-import {bury, joinDeletion, makeAlias, unbury} from '../../model/former';
+import {bury, deletionOf, joinDeletion, makeAlias, unbury} from '../../model/former';
 import type {Add, LineEdit, Removal, Restore, TakeBack} from '../intents';
 import {isAskFor, lineHolding, openLinesOf} from '../lines';
 import {endStrays, foldOf, lineApart, placeLine, takeShare, withNewAsk} from './folding';
@@ -69,7 +69,9 @@ export function restoreLine(context: ChangeContext, {deletedId, line, adds, chan
     if (standing) {
         return lineHolding(draft, line.id) ? undefined : makeAlias(context, 'groceryItems', line.id, standing.id);
     }
-    const kept = unbury(context, 'groceryItems', deletedId, line.id);
+    // A phone can show, delete and restore a line that the server never made.
+    const wasDeleted = !context.undoes || deletionOf(draft, 'groceryItems', deletedId);
+    const kept = wasDeleted && unbury(context, 'groceryItems', deletedId, line.id);
     if (!kept) {
         return 'overruled';
     }

@@ -1,7 +1,15 @@
 import {countOf, measureOf, remainder, roundQuantity, totalOf} from '../../amounts';
 import {byId} from '../../helpers/sorting';
 import {joinPurchase, stockPurchase, withdrawPurchase} from '../../kitchen';
-import {type ChangeContext, type GroceryItem, joinDeletion, remember, revise, type Verdict} from '../../model';
+import {
+    type ChangeContext,
+    type GroceryItem,
+    joinDeletion,
+    makeAlias,
+    remember,
+    revise,
+    type Verdict,
+} from '../../model';
 import type {Buy, Unbuy} from '../intents';
 import {NEW_LINE, UNBOUGHT} from '../lines';
 import {measuresOfItem} from '../needs/fitting';
@@ -9,11 +17,15 @@ import {splitNeeds} from '../needs/ledger';
 import {endStrays, lineApart, placeLine, withNewAsk} from './folding';
 
 /** Marks as bought as much of the line as the goods cover, and returns what stays open under the line's id. */
-function takeOffList(context: ChangeContext, line: GroceryItem, {goods, bought, partId}: Buy): number {
+function takeOffList(context: ChangeContext, line: GroceryItem, {goods, bought, isPart, partId}: Buy): number {
     // A blank counts as one, but not as one gram of the 500 that someone has filled in.
     const left = goods.quantity === null && line.editId && measureOf(goods.unit) ? 0 : remainder(line, goods);
     if (left === 0) {
         placeLine(context, revise(line, bought, context));
+        // The shopper's phone shows the part as a line of its own.
+        if (isPart) {
+            makeAlias(context, 'groceryItems', partId, line.id);
+        }
     } else {
         const quantity = roundQuantity(countOf(line) - left);
         const needs = splitNeeds(measuresOfItem(context.draft, line.catalogItemId), line, left);

@@ -13,7 +13,7 @@ const isOwn = (recipe, {phone}) => recipe.ownerId === phone.userId && !recipe.is
 const isShared = recipe => recipe.visibility === 'home' && !recipe.isPlaceholder;
 
 /** The owner is asked about the meals that their phone knows of, and agrees. */
-export function removal(recipe, {rows, today, phone}) {
+function removal(recipe, {rows, today, phone}) {
     const asker = {userId: phone.userId, now: new Date().toISOString(), today};
     return {today, mealIds: core.upcomingMealsOf(core.readerOf(rows), recipe.id, asker).map(({id}) => id)};
 }
@@ -51,7 +51,22 @@ function plan(turn) {
     return person.homeId && person.tap([core.planMealEdit(someDish(turn), somePlace(turn), person.today)]);
 }
 
+/** The owner is asked again about an unshare or a delete that was refused, and agrees again. */
+function askAgain({person}) {
+    const offer = person.phone.offers.find(({kind}) => kind === 'withdraw');
+    if (offer) {
+        const recipe = person.rows.recipes[offer.edit.payload.id];
+        const agreed = removal(recipe, person);
+        const isDelete = offer.edit.op === 'delete';
+        const edit = isDelete
+            ? core.deleteRecipeEdit(recipe, agreed)
+            : core.updateRecipeEdit(recipe, {visibility: 'private'}, agreed);
+        person.accept([{...offer, edits: [edit]}]);
+    }
+}
+
 export const COOKING = {
+    askAgain: [2, askAgain],
     writeRecipe: [4, writeRecipe],
     editRecipe: [
         3,

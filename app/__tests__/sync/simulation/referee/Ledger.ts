@@ -4,9 +4,9 @@ import {askedOn, isOpen, linesIn} from './amounts';
 export class Ledger {
     /** The deeds that reached the server, in that order. Each has its `status` and its `changes` by then. */
     readonly arrived = [];
-    /** `{ticks, lineIds, entry, saw}`: the ticks that stand for one purchase, and what it left. */
+    /** `{ticks, lineIds, entry}`: the ticks that stand for one purchase, and what it left. */
     readonly purchases = [];
-    /** `{ids, asks, keepers}`: what a deletion took, and the deeds that keep it away. */
+    /** `{ids, keepers}`: what a deletion took, as `asks` or a `row`, and the deeds that keep it away. */
     readonly graves = [];
     /** For each deed that lost, what would leave its author nothing to be offered. */
     readonly debts = new Map();

@@ -1,20 +1,21 @@
 import assert from 'node:assert/strict';
 import {isOpen, keyOf, linesIn, notesOf} from './amounts';
+import {ask, need, undoAsk, undoNeed, withheldAsk} from './asks';
 import {changesNothing} from './checks';
 import {CALL_PROMISES, checkHome} from './homes';
 import {Ledger} from './Ledger';
-import * as list from './list';
-import {need, undoNeed} from './needs';
+import {deleteLine, undoDeleteLine} from './lineDeletes';
+import {editLine, isGranted, undoEditLine} from './lineEdits';
 import {tick, untick} from './purchases';
 import * as rows from './rows';
 import {differences, viewOf} from './view';
 
 /** For each kind of deed, its promise and that of its undo. */
 const PROMISES = {
-    ask: [list.ask, list.undoAsk],
+    ask: [ask, undoAsk],
     need: [need, undoNeed],
-    editLine: [list.editLine, list.undoEditLine],
-    deleteLine: [list.deleteLine, list.undoDeleteLine],
+    editLine: [editLine, undoEditLine],
+    deleteLine: [deleteLine, undoDeleteLine],
     tick: [tick, untick],
     untick: [untick],
     create: [rows.create, rows.undoCreate],
@@ -22,6 +23,9 @@ const PROMISES = {
     remove: [rows.remove, rows.undoRemove],
     nameItem: [it => changesNothing(it, 'Naming an item changed something')],
 };
+
+/** What is owed for a part of an action that failed. */
+const WITHHELD = {ask: withheldAsk, editLine, create: rows.create, edit: rows.edit, remove: rows.remove};
 
 const LONGEST_NOTE = 120;
 
@@ -57,13 +61,13 @@ export class Referee {
             (deed.of ?? {}).isUndone = true;
             // It was made in an editor that had been left open, and the phone knew already that it had lost.
             if (!deed.isSent && deed.kind === 'editLine') {
-                this.ledger.owe(deed, view => list.isGranted({deed, ledger: this.ledger}, view));
+                this.ledger.owe(deed, view => isGranted({deed, ledger: this.ledger}, view));
             }
         }
     }
 
     /** One change has reached the server for the first time. `before` and `after` are its author's rows. */
-    judge(changeId, result, {before, after, hasLeftHome}) {
+    judge(changeId, result, {before, after, hasLeftHome, isWithheld}) {
         const deed = this.deeds.get(changeId);
         const [was, is] = [before, after].map(viewOf);
         const changes = differences(was, is).filter(change => !isAboutNames(deed, change));
@@ -71,13 +75,25 @@ export class Referee {
         const zones = Object.values(before.memberships).map(({id, timeZone}) =>
             id === deed.userId ? undefined : (timeZone ?? undefined),
         );
-        const it = {deed, table, result, before: was, after: is, changes, ledger: this.ledger, zones, hasLeftHome};
+        const it = {
+            deed,
+            table,
+            result,
+            before: was,
+            after: is,
+            changes,
+            ledger: this.ledger,
+            zones,
+            hasLeftHome,
+            isWithheld,
+        };
         this.story.push({deed, result, changes});
         checkHome(after, is);
         if (hasLeftHome && !['recipes', 'users'].includes(table)) {
             changesNothing(it, 'A former member changed a home');
-        } else if (result.isWithheld) {
+        } else if (isWithheld) {
             changesNothing(it, 'An action was applied in part');
+            WITHHELD[deed.kind]?.(it);
         } else {
             PROMISES[kind][deed.of ? 1 : 0](it);
             checkMerged(it);

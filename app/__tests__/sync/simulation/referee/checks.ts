@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import {growth, isBought, linesIn, notesOf} from './amounts';
+import {same} from './view';
 
 /*
  * What promises share. Each gets a case: the `deed`, its `result`, the server's view `before` and `after`, the
@@ -54,4 +55,17 @@ export function oneOf(outcomes, check) {
         }
     }
     throw failures[0];
+}
+
+export function checkNotesAreOn(line, asked) {
+    const isKept = notesOf(asked).every(note => notesOf(line?.says).includes(note));
+    assert.ok(isKept, 'A note was lost');
+}
+
+/** Each value that an undo changed was as its deed had left it, and is as that deed had seen it. */
+export function checkSetBack(was, is, saw, fields) {
+    for (const field of Object.keys(was.says).filter(each => !same(was.says[each], is.says[each]))) {
+        const values = [was.says[field], is.says[field]];
+        assert.deepEqual(values, [fields[field], saw.says[field]], "An undo erased someone else's edit");
+    }
 }

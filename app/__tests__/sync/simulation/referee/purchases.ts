@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import {amountOf, convert, isBought, isOpen, keyOf, sum, takenFrom, tally} from './amounts';
 import {changesNothing, changesOnly, keepsNotes, listGrows, oneOf} from './checks';
-import {lineOf, straysOf, untouchedStrays} from './list';
+import {lineOf, straysOf, untouchedStrays} from './lines';
 import {isMadeUp, same} from './view';
 
 const NEW_ENTRY = {tracked: false, expiresAt: null, status: 'in_stock'};
@@ -101,25 +101,35 @@ export function tick(it) {
     const isStillWanted = !repeated && !deed.isPart && isOpen(it.after.groceryItems[deed.saw.id]);
     assert.ok(!isStillWanted || result.code === 'still_wanted', 'The shopper was not told what is still wanted');
 
-    const [entry] = newEntries(it);
-    const lineIds = changes.filter(({is}) => isBought(is)).map(({id}) => id);
-    const shownBought = sum(lineIds.map(id => amountOf(it.after.groceryItems[id].says)));
+    const bought = changes.filter(({is}) => isBought(is)).map(({is}) => is);
     const taken = strayed + (line ? takenFrom(line, it) : 0);
-    assert.ok([taken, amountOf(deed)].includes(shownBought), 'What shows as bought was neither listed nor ticked');
-    repeated?.ticks.add(deed);
-    if (!repeated || strayed > 0) {
-        ledger.purchases.push({ticks: new Set([deed]), lineIds, entry});
-    }
-    const meantEntry = entry ?? repeated?.entry;
-    if (meantEntry && deed.shownEntryId && !it.after.kitchenEntries[deed.shownEntryId]) {
-        ledger.merge(deed.shownEntryId, meantEntry.id);
-    }
+    const isTrue = [taken, amountOf(deed)].includes(sum(bought.map(({says}) => amountOf(says))));
+    assert.ok(isTrue, 'What shows as bought was neither listed nor ticked');
     // A tick of a deleted line also keeps it deleted. Buying only some of it does not.
     if (!line && !repeated && !deed.isPart) {
         ledger.graveOf(deed.saw.id)?.keepers.add(deed);
     }
-    // The whole of a line that another held has become a row of its own.
-    changes.filter(({was, is}) => was && !is).forEach(({id}) => ledger.merge(id, lineIds[0]));
+    notePurchase(
+        it,
+        repeated,
+        bought.map(({id}) => id),
+    );
+}
+
+function notePurchase(it, repeated, lineIds) {
+    const {deed, after, changes, ledger} = it;
+    const [entry] = newEntries(it);
+    repeated?.ticks.add(deed);
+    if (!repeated || lineIds.length > 0) {
+        ledger.purchases.push({ticks: new Set([deed]), lineIds, entry});
+    }
+    // What the shopper's phone showed of the purchase stands for what the server made of it.
+    const meant = entry ?? repeated?.entry;
+    if (meant && deed.shownEntryId && !after.kitchenEntries[deed.shownEntryId]) {
+        ledger.merge(deed.shownEntryId, meant.id);
+    }
+    const gone = [...changes.filter(({is}) => !is).map(({id}) => id), ...(deed.isPart ? [deed.shownLineId] : [])];
+    gone.forEach(id => lineIds.length > 0 && ledger.merge(id, lineIds[0]));
     lineIds.forEach(id => ledger.detach(id));
 }
 

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
-import {changesNothing, changesOnly} from './checks';
-import {checkSetBack} from './list';
+import {changesNothing, changesOnly, checkSetBack} from './checks';
+import {isAgreedMeal, isPlanned, isPlannedAfterAll, joinsTwin, leavesTwin} from './meals';
 import {holds, same} from './view';
 
 /* Promises for every table but the grocery list: its rows are created, edited and removed. */
@@ -10,51 +10,10 @@ const rowOf = ({ledger}, view, {table, saw}) => ledger.holder(view[table], saw.i
 /** A rule may say no, as to a full slot or a date out of range. It must not claim that someone else was there first. */
 const isForbidden = ({status, code}) => status === 'refused' && code !== 'not_found';
 
-const dayIn = (timeZone, time) => new Intl.DateTimeFormat('sv', {timeZone}).format(time);
-
-/** When a recipe leaves the home, its meals go with it if they were agreed to, or are past for every member. */
-function isAgreedMeal({deed, zones}, {table, was, is}) {
-    const isPast = () => zones.every(zone => was.says.date < dayIn(zone, Date.now()));
-    const isOfRecipe = table === 'plannedMeals' && !is && was.says.dish === deed.saw.id;
-    assert.ok(!isOfRecipe || deed.agreedMeals.includes(was.id) || isPast(), 'A meal was removed unasked');
-    return isOfRecipe;
-}
-
 function changesOnlyItsRow(it, id) {
     const isOwn = change =>
         (change.table === it.table && change.id === id) || (it.deed.saw && isAgreedMeal(it, change));
     changesOnly(it, isOwn, 'A change went to another row');
-}
-
-const placeOf = ({date, slot, dish}) => ({date, slot, dish});
-
-const isPlanned = (view, says) => Object.values(view.plannedMeals).some(meal => holds(meal, placeOf(says)));
-
-/** A dish that its slot has already is not planned again. The meal then stands for each member who planned it. */
-function joinsTwin(it, id, says) {
-    const twin =
-        it.table === 'plannedMeals' && Object.values(it.before.plannedMeals).find(meal => holds(meal, placeOf(says)));
-    if (twin && it.changes.length === 0) {
-        it.ledger.merge(id, twin.id);
-        it.ledger.twins.add(id);
-    }
-    return twin && it.changes.length === 0;
-}
-
-/** Whether this takes back one member's planning of a meal that stands for others too. */
-function leavesTwin(it, id) {
-    const isTwin = it.ledger.holder(it.before[it.table], id) && it.ledger.twins.delete(id);
-    if (isTwin) {
-        changesNothing(it, "Taking back a meal took someone else's planning of it");
-        it.ledger.detach(id);
-    }
-    return isTwin;
-}
-
-/** A meal that was not saved is wanted no more once its dish is planned in its slot, if only by name or on a later day. */
-function isPlannedAfterAll(view, {date, slot, dish}, {dishName}) {
-    const meals = Object.values(view.plannedMeals).map(({says}) => says);
-    return meals.some(meal => meal.slot === slot && meal.date >= date && [dish, dishName].includes(meal.dish));
 }
 
 export function create(it) {
@@ -99,7 +58,7 @@ export function edit(it) {
         checkWasSeen(it, was);
         assert.deepEqual(is.says, {...was.says, ...fields}, 'An edit did not set just its own values');
     }
-    // That it was still here is no news to offer, and neither is the end of something that is gone.
+    // Not worth offering: that it was still here, the end of what is gone anyway, or a change to a deleted shop.
     const {checkedOn, ...news} = fields;
     const isMoot = view => {
         const row = rowOf(it, view, deed);

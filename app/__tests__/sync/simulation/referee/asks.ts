@@ -1,11 +1,46 @@
 import assert from 'node:assert/strict';
-import {askedOn, isBought, isOpen, linesIn, sum, takenFrom} from './amounts';
-import {changesNothing, changesOnly, changesOnlyOpenLines, keepsNotes} from './checks';
-import {bury, isAmountSetSince, lineOf} from './list';
+import {amountOf, askedOn, growth, isBought, isOpen, linesIn, notesOf, sum, takenFrom, tally} from './amounts';
+import {changesNothing, changesOnly, changesOnlyOpenLines, checkNotesAreOn, keepsNotes, listGrows} from './checks';
+import {bury, isAmountSetSince, isUnbuiltOn, lineOf} from './lines';
 import {same} from './view';
 
-/* What a recipe needs. How much that comes to on the list is for the tests of needs: these are its bounds. */
+export function ask(it) {
+    const {deed, before, after, ledger} = it;
+    const listed = linesIn(before).filter(line => isOpen(line) && line.says.thing === deed.says.thing);
+    assert.equal(it.result.status, 'applied', 'An add did not apply');
+    if (deed.unlessListed && listed.length > 0) {
+        changesNothing(it, 'What was listed already was added again');
+        return ledger.merge(deed.id, (listed.find(({says}) => says.unit === deed.says.unit) ?? listed[0]).id);
+    }
+    changesOnlyOpenLines(it);
+    listGrows(it, tally([deed.says]), 'An add did not count exactly once');
+    keepsNotes(it, {written: notesOf(deed.says)});
+    ledger.followLines(it, [deed.id]);
+    checkNotesAreOn(ledger.holder(after.groceryItems, deed.id), deed.says);
+}
 
+/** An add that went with a change that lost. */
+export function withheldAsk({deed, ledger}) {
+    const {thing} = deed.says;
+    ledger.owe(deed, view => linesIn(view).some(line => isOpen(line) && line.says.thing === thing));
+}
+
+export function undoAsk(it) {
+    const {deed, changes} = it;
+    const {id, says} = deed.of;
+    const line = lineOf(it, id);
+    if (changes.length === 0) {
+        return assert.ok(!isUnbuiltOn(it, deed.of), 'Undoing an add took nothing back');
+    }
+    assert.ok(deed.of.changes.length > 0, 'Undoing an add that did nothing took something');
+    changesOnly(it, ({was}) => was === line && isOpen(was), 'Undoing an add changed another line');
+    assert.ok(!isAmountSetSince(it, deed.of, line), 'Undoing an add changed an amount set since');
+    assert.deepEqual(Object.values(growth(it)), [-amountOf(says)], 'Undoing an add took more or less than it added');
+    keepsNotes(it, {seen: notesOf(says)});
+    bury(it, [id]);
+}
+
+/** How much a recipe's need comes to on the list is for the tests of needs. These are its bounds. */
 export function need(it) {
     const {deed, before, after, changes, ledger} = it;
     const linesFor = view => linesIn(view).filter(({says}) => says.thing === deed.thing);
