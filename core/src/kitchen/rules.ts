@@ -66,7 +66,8 @@ export function updateEntry(context: ChangeContext, payload: Payload<'kitchenEnt
     const fields = fieldsOf(payload);
     const entry = mustExist(standingRow(draft, 'kitchenEntries', payload.id));
     // Half a bag is not half a gram.
-    const sawOtherUnit = entry.id !== payload.id && draft.get('formerLines', payload.id)?.row.unit !== entry.unit;
+    const shown = {...draft.get('formerLines', payload.id)?.row, ...context.seen};
+    const sawOtherUnit = entry.id !== payload.id && shown.unit !== entry.unit;
     const isStale = sawOtherUnit && (fields.amount ?? fields.unit) !== undefined;
     return editRow(context, entry, isStale ? {...payload, isStale} : payload, fields, edited => {
         checkDates(edited);

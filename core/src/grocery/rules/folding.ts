@@ -89,11 +89,11 @@ export function endStrays(
     // The latest first, since an earlier one may hold it.
     for (const add of adds.filter(each => !trailOf(draft, 'groceryItems', each).includes(id)).reverse()) {
         const holdsMore = draft.where('formerLines', 'foldedInto', add).some(({kind}) => kind === 'folded');
-        const isUntouched = (draft.get('groceryItems', add)?.changedBy ?? userId) === userId;
-        const stray = isUntouched && !holdsMore && lineApart(context, add);
+        const last = draft.get('groceryItems', add) ?? {changedBy: null, ...draft.get('formerLines', add)};
+        const stray = (last.changedBy ?? last.addedBy) === userId && !holdsMore && lineApart(context, add);
         if (stray && stray.status === 'open') {
             const isShown = !shown || (isAskFor(draft, stray, shown) && totalOf([...ended, stray]) < countOf(shown));
-            if (isShown && stray.addedBy === userId) {
+            if (isShown) {
                 ended.push(stray);
                 end(stray);
             } else {

@@ -73,7 +73,7 @@ export const tick = onLine((line, {person}) => core.tickEdit(line, person.today)
 
 const tickPart = tapOn(
     'groceryItems',
-    line => isOpen(line) && line.quantity >= 2,
+    line => isOpen(line) && line.quantity >= (line.unit === 'ml' ? 200 : 2),
     (line, {person, pick}) => core.tickEdit(line, person.today, pick([1, 1.5]) * (line.unit === 'ml' ? 100 : 1)),
 );
 

@@ -38,7 +38,7 @@ export class Ledger {
     }
 
     graveOf(id) {
-        return this.graves.find(
+        return this.graves.findLast(
             ({ids, keepers}) => keepers.size > 0 && this.trail(id).some(each => ids.includes(each)),
         );
     }

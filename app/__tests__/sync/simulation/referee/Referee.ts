@@ -123,7 +123,7 @@ export class Referee {
     /** Someone who changes their own lost work again has seen it, and the later change is the one to offer. */
     private isSuperseded(lost) {
         const deeds = [...this.deeds.values()];
-        const trail = this.ledger.trail(lost.rowId);
+        const trail = this.ledger.trail(lost.saw?.id ?? lost.rowId);
         return deeds.slice(deeds.indexOf(lost) + 1).some(({phone, saw, fields, isPart}) => {
             const isOnRow = phone === lost.phone && saw && this.ledger.trail(saw.id).some(id => trail.includes(id));
             const isOnValue =

@@ -26,7 +26,10 @@ export function straysOf(it) {
 /** How much of those nobody has done anything to. None, if its author had made the line less than that. */
 export function untouchedStrays(it, seen) {
     const {deed, ledger} = it;
-    const asks = ledger.arrived.filter(({kind, id}) => kind === 'ask' && deed.ownIds.includes(id));
+    // An ask that its phone found listed already was no part of what was seen.
+    const asks = ledger.arrived.filter(
+        ({kind, id, unlessListed}) => kind === 'ask' && !unlessListed && deed.ownIds.includes(id),
+    );
     const isLeftAlone = ask =>
         ask.changes.length > 0 && ledger.since(ask, ledger.trail(ask.id)).every(later => asks.includes(later));
     const isStray = ask => straysOf(it).includes(lineOf(it, ask.id)) && keyOf(ask.says) === keyOf(deed.saw.says);
@@ -50,7 +53,9 @@ export function bury(it, namedIds) {
     const {deed, before, changes, ledger} = it;
     const graves = changes.map(({id, was, is}) => {
         const quantity = takenFrom(was, it) / 100;
-        const ids = is ? namedIds.filter(named => ledger.holder(before.groceryItems, named) === was) : [id];
+        const ids = is
+            ? namedIds.filter(named => named !== id && ledger.holder(before.groceryItems, named) === was)
+            : [id];
         return {ids, asks: [{...was.says, quantity}], keepers: new Set([deed])};
     });
     graves.forEach(({ids}) => ids.forEach(id => ledger.detach(id)));
