@@ -20,7 +20,7 @@ function lineDeed({id: changeId, op, payload}, {saw, says, before, after, show})
         return {kind: 'ask', id: payload.id, says: {...NO_DETAILS, ...asked}, unlessListed};
     }
     if (op === 'delete') {
-        return {kind: 'deleteLine', saw};
+        return {kind: payload.needsOf ? 'takeOff' : 'deleteLine', saw};
     }
     if (payload.status === 'bought') {
         const {quantity, boughtOn: day} = payload;

@@ -105,6 +105,7 @@ export const COOKING = {
     ],
     swapMeal: [3, onMeal((meal, turn) => core.swapMealEdit(meal, someDish(turn)))],
     setServings: [1, onMeal((meal, {pick}) => core.mealServingsEdits(meal, pick([null, 2, 4])))],
+    setUsualServings: [1, tapOn('homes', any, (home, {pick}) => core.usualServingsEdits(home, pick([null, 2, 4])))],
     removeMeal: [4, onMeal(core.removeMealEdit)],
     travel: [
         1,

@@ -33,7 +33,9 @@ function paste(turn) {
     turn.person.tap(core.additionOfItems(rows, index, items).edits);
 }
 
-/** There are few recipes, so that people add the same needs. */
+const MEAL_IDS = ['Monday', 'Tuesday'].map(core.catalogItemIdOf);
+
+/** There are few recipes and meals, so that people add the same needs. */
 function addNeeded(turn) {
     const {rows, index, today} = turn.person;
     const [name, quantity] = [someName(turn), turn.pick([2, 2, 5, null])];
@@ -42,7 +44,9 @@ function addNeeded(turn) {
         name,
         ingredients: [{id: core.newId(), name, quantity, unit: null, note: null}],
     };
-    turn.person.tap(core.listingEdits(rows, core.needsOf(rows, index, [{recipe}], today).items()));
+    const meals = MEAL_IDS.map(mealId => ({recipe, mealId, date: today}));
+    const cookings = turn.pick([[{recipe}], meals.slice(0, 1), meals]);
+    turn.person.tap(core.listingEdits(rows, core.needsOf(rows, index, cookings, today).items()));
 }
 
 /** What someone may type in a line's editor. A bought line's name cannot be changed. */
@@ -81,7 +85,8 @@ export const LIST = {
     add: [10, turn => add(turn)],
     addWithNote: [3, turn => add(turn, someNote(turn))],
     paste: [1, paste],
-    addNeeded: [3, addNeeded],
+    addNeeded: [4, addNeeded],
+    takeMealOff: [2, ({person, pick}) => person.tap(core.takeOffEdits(person.rows, pick(MEAL_IDS)))],
     editLine: [9, edit],
     leaveLineEditorOpen: [3, inEditor('groceryItems', any, saveLine)],
     correctBoughtLine: [2, onRow('groceryItems', isBought, saveLine)],

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import {isOpen, keyOf, linesIn, notesOf} from './amounts';
-import {ask, need, undoAsk, undoNeed, withheldAsk} from './asks';
+import {ask, need, takeOff, undoAsk, undoNeed, undoTakeOff, withheldAsk} from './asks';
 import {changesNothing} from './checks';
 import {CALL_PROMISES, checkHome} from './homes';
 import {Ledger} from './Ledger';
@@ -14,6 +14,7 @@ import {differences, viewOf} from './view';
 const PROMISES = {
     ask: [ask, undoAsk],
     need: [need, undoNeed],
+    takeOff: [takeOff, undoTakeOff],
     editLine: [editLine, undoEditLine],
     deleteLine: [deleteLine, undoDeleteLine],
     tick: [tick, untick],

@@ -69,21 +69,43 @@ export function need(it) {
     }
 }
 
-export function undoNeed(it) {
-    const {deed, changes, ledger} = it;
-    const line = lineOf(it, deed.of.id);
-    const needs = ledger.arrived.filter(({kind}) => kind === 'need');
-    const taken = sum(changes.map(change => takenFrom(change, it)));
-    const added = ({changes: [change]}) => (change ? askedOn(change.is) - askedOn(change.was) : 0);
-    changesOnly(it, ({was}) => was === line && isOpen(was), 'Undoing a need changed another line');
+const added = ({changes: [change]}) => (change ? askedOn(change.is) - askedOn(change.was) : 0);
+const needsSoFar = ({ledger}) => ledger.arrived.filter(({kind, of}) => kind === 'need' || of?.kind === 'takeOff');
+
+/** Only what needs have put on a line may come off it. Returns how much did. */
+function takeBack(it, line) {
+    const needs = needsSoFar(it);
+    const taken = sum(it.changes.map(change => takenFrom(change, it)));
+    changesOnly(it, ({was}) => was === line && isOpen(was), 'Taking back a need changed another line');
     keepsNotes(it, {});
-    assert.ok(taken >= 0 && taken <= sum(needs.map(added)), 'Undoing a need took what someone had typed');
+    assert.ok(taken >= 0 && taken <= sum(needs.map(added)), 'Taking back a need took what someone had typed');
     assert.ok(
         taken === 0 || needs.some(each => added(each) > 0 && !isAmountSetSince(it, each, line)),
-        'Undoing a need changed an amount set since',
+        'Taking back a need changed an amount set since',
     );
-    if (needs.length === 1 && ledger.since(deed.of, ledger.trail(deed.of.id)).length === 0) {
-        assert.equal(taken, added(deed.of), 'Undoing a need did not take back what it added');
-    }
     bury(it, []);
+    return taken;
+}
+
+export function undoNeed(it) {
+    const {deed, ledger} = it;
+    const isAlone = needsSoFar(it).length === 1 && ledger.since(deed.of, ledger.trail(deed.of.id)).length === 0;
+    const taken = takeBack(it, lineOf(it, deed.of.id));
+    assert.ok(!isAlone || taken === added(deed.of), 'Undoing a need did not take back what it added');
+}
+
+export function takeOff(it) {
+    takeBack(it, lineOf(it, it.deed.saw.id));
+}
+
+export function undoTakeOff(it) {
+    const {deed, changes, ledger} = it;
+    const graves = ledger.graves.filter(({keepers}) => keepers.delete(deed.of));
+    changesOnlyOpenLines(it);
+    changesOnly(it, change => takenFrom(change, it) < 0, 'Putting a meal back lowered a line');
+    assert.ok(changes.length <= 1, 'Putting a meal back changed several lines');
+    ledger.followLines(
+        it,
+        graves.flatMap(({ids}) => ids),
+    );
 }

@@ -36,9 +36,10 @@ export function create(it) {
 function checkWasSeen({deed: {saw}, ledger}, row) {
     // An entry may have started out otherwise than its shopper's phone showed it, as when another shopper made it.
     const made = ledger.purchases.findLast(({entry}) => entry?.id === row.id)?.entry;
-    // A recipe turns private when its owner leaves, which is no edit.
+    // A recipe turns private when its owner leaves, and a home changes hands. Neither is an edit.
     const isSeen = field =>
-        field === 'visibility' || [saw, made].some(known => holds(known, {[field]: row.says[field]}));
+        ['visibility', 'ownerId'].includes(field) ||
+        [saw, made].some(known => holds(known, {[field]: row.says[field]}));
     assert.ok(Object.keys(saw.says).every(isSeen), 'An edit overwrote one that it had not seen');
 }
 
