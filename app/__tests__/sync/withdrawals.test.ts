@@ -2,8 +2,11 @@ import {
     addDays,
     deleteRecipeEdit,
     localTimeZone,
+    mealById,
     planMealEdit,
     readerOf,
+    removeMealEdit,
+    swapMealEdit,
     upcomingMealsOf,
     updateRecipeEdit,
 } from '@kitchen/core';
@@ -34,6 +37,20 @@ describe.each([
             await plan(phone, addDays(today(), days));
         }
     };
+
+    test('a meal that went with it is not brought back by Dad’s late delete and undo', async () => {
+        await mum.do([planMealEdit({name: 'Takeout'}, {date: today(), slot: 'dinner'}, today())]);
+        const meal = ({rows}) => mealById(rows, mealIds({rows})[0]);
+        const deletesAndUndoes = async phone => phone.do((await phone.do([removeMealEdit(meal(phone))])).undo);
+        async function swapsAndWithdraws(phone) {
+            await share();
+            const {id} = Object.values(phone.rows.recipes).find(({name}) => name === 'Soup');
+            await phone.do([swapMealEdit(meal(phone), {recipeId: id})]);
+            await withdraws(phone);
+        }
+        await race([mum, swapsAndWithdraws], [dad, deletesAndUndoes]);
+        expect(mealIds(dad)).toEqual([]);
+    });
 
     test('if Dad has planned 3 more, nothing goes and she is asked again', async () => {
         await share();

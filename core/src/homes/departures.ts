@@ -1,6 +1,6 @@
 import {v5 as uuidV5} from 'uuid';
 import {type Actor, type Home, Refusal, revise} from '../model';
-import {newPlaceholder} from '../planner';
+import {dropMealsOf, newPlaceholder} from '../planner';
 import {PRIVATE} from '../recipes';
 import {
     announceUser,
@@ -74,7 +74,7 @@ export function deleteAccount(actor: Actor, successorId?: string): void {
     const {draft, userId} = actor;
     for (const recipe of draft.where('recipes', 'ownerId', userId).filter(({isPlaceholder}) => !isPlaceholder)) {
         if (recipe.homeId) {
-            draft.where('plannedMeals', 'recipeId', recipe.id).forEach(meal => draft.remove('plannedMeals', meal.id));
+            dropMealsOf(actor, recipe.id);
         }
         draft.remove('recipes', recipe.id);
     }

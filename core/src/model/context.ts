@@ -56,7 +56,7 @@ export type Verdict =
     | 'still_wanted'
     | 'partly_undone';
 
-export function homeOf({homeId}: ChangeContext): string {
+export function homeOf({homeId}: Pick<ChangeContext, 'homeId'>): string {
     if (!homeId) {
         throw new Refusal('no_home', 'You are not a member of this home');
     }

@@ -1,4 +1,4 @@
-import {type ChangeContext, homeOf} from './context';
+import {type Actor, type ChangeContext, homeOf} from './context';
 import type {FormerLine, Row, Table} from './entities';
 import {MAX_NAMED_IDS} from './protocol';
 import type {RowReader} from './rows';
@@ -9,7 +9,7 @@ type Restorable = keyof typeof DELETED;
 
 /** Keeps an id that is no longer a row's, so that changes which still name it can be understood. */
 export function remember(
-    context: ChangeContext,
+    context: Actor & Pick<ChangeContext, 'homeId'>,
     id: string,
     kind: FormerLine['kind'],
     details: Partial<FormerLine>,

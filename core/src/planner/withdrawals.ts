@@ -1,5 +1,5 @@
 import {type Day, dayIn, todayAnywhere} from '../helpers/dates';
-import {type Actor, type Payload, type PlannedMeal, Refusal, type RowReader} from '../model';
+import {type Actor, type Payload, type PlannedMeal, Refusal, remember, type RowReader} from '../model';
 
 /** Who asks, when, and what day it is for them. */
 type Asker = Pick<Actor, 'userId' | 'now'> & {today?: Day};
@@ -23,6 +23,14 @@ export function upcomingMealsOf(rows: RowReader, recipeId: string, asker: Asker)
     return rows.where('plannedMeals', 'recipeId', recipeId).filter(({date}) => date >= firstDay);
 }
 
+/** Only their ids are kept, so that someone else's late delete and its undo do not bring one back. */
+export function dropMealsOf(actor: Actor, recipeId: string): void {
+    for (const {id, homeId} of actor.draft.where('plannedMeals', 'recipeId', recipeId)) {
+        actor.draft.remove('plannedMeals', id);
+        remember({...actor, homeId}, id, 'deletedMeal', {deletedBy: [actor.userId]});
+    }
+}
+
 /** Past meals go quietly with a recipe that leaves the home; upcoming ones only when its owner agreed to each. */
 export function clearMeals(
     {draft, userId, now}: Actor,
@@ -37,5 +45,5 @@ export function clearMeals(
             ? new Refusal('recipe_planned', uses)
             : new Refusal('recipe_planned_today', `${uses}, on a day that has not ended for everyone`);
     }
-    draft.where('plannedMeals', 'recipeId', id).forEach(meal => draft.remove('plannedMeals', meal.id));
+    dropMealsOf({draft, userId, now}, id);
 }
