@@ -101,3 +101,17 @@ test('removing a meal offers to take off the list what was there only for it', a
     await mum.press("Add week's needs");
     await mum.findByText('No planned meal has ingredients.');
 });
+
+test('Undo after taking a meal’s lines off brings back the lines and the meal', async () => {
+    const {mum, dad} = await withFishPie();
+    await mum.press('Add 4');
+    const listed = listOn(mum);
+    await mum.press(/^Menu for Fish pie/);
+    await mum.press(/^Remove/);
+    await mum.press('Take 4 off the list');
+    await mum.findByText('4 taken off the list');
+    await mum.press('Undo');
+    await mum.findByLabelText(/^Menu for Fish pie/);
+    await mum.waitFor(() => expect(mum.store.getState().data.queue).toEqual([]));
+    await dad.waitFor(() => expect(listOn(dad)).toEqual(listed));
+});

@@ -77,7 +77,7 @@ export function MealPicker({date, slot, mealId}: Props): ReactElement {
                 return false;
             }
             const undo = undoAction(scope, submitted);
-            const takeOff = swapped ? takeOffOffer(scope, swapped.id) : [];
+            const takeOff = swapped ? takeOffOffer(scope, submitted) : [];
             toast(
                 swapped ? `${swapped.recipe.name} is now ${name}` : `${name} planned for ${place}`,
                 ...takeOff,

@@ -15,8 +15,7 @@ import {
 import pluralize from 'pluralize';
 import {selectHome, selectRows, selectToday} from '../../store';
 import {useScreenScope} from '../../utils/navigation/context';
-import type {ToastAction} from '../../utils/navigation/overlays';
-import {performerOf} from '../../utils/perform';
+import {type Action, performerOf, undoAction} from '../../utils/perform';
 import {placeName, usualServingsInWords} from './labels';
 import {takeOffOffer} from './review/takeOff';
 
@@ -33,16 +32,24 @@ export function usePlannerActions(): PlannerActions {
     const scope = useScreenScope();
     const {store, toast} = scope;
 
+    /** For a change after which the plan may need less than the list holds. */
+    function replan(action: Action, done: string): void {
+        const submitted = performerOf(scope)(action);
+        if (!submitted.problem && submitted.undo.length > 0) {
+            toast(done, ...takeOffOffer(scope, submitted), ...undoAction(scope, submitted));
+        }
+    }
+
     /** Works on the meal as it is now, since another member may have changed it while a menu was open. */
     function change(
         shown: Meal,
         done: string,
         build: (meal: Meal, rows: PlanRows, today: Day) => Edit[],
-        ...offers: ToastAction[]
+        perform: typeof replan = performerOf(scope),
     ): void {
         const meal = mealById(selectRows(store.getState()), shown.id);
         if (meal) {
-            performerOf(scope)((rows, today) => build(meal, rows, today), `${meal.recipe.name} ${done}`, ...offers);
+            perform((rows, today) => build(meal, rows, today), `${meal.recipe.name} ${done}`);
         } else {
             toast(`${shown.recipe.name} is no longer planned`);
         }
@@ -62,11 +69,16 @@ export function usePlannerActions(): PlannerActions {
             performerOf(scope)(edits, `${pluralize('meal', edits.length, true)} planned as last week`);
         },
         setServings: (shown, servings) =>
-            change(shown, `is for ${servings ?? 'the usual number'}`, meal => mealServingsEdits(meal, servings)),
+            change(
+                shown,
+                `is for ${servings ?? 'the usual number'}`,
+                meal => mealServingsEdits(meal, servings),
+                replan,
+            ),
         setUsualServings(servings) {
             const home = selectHome(store.getState());
-            performerOf(scope)(home ? usualServingsEdits(home, servings) : [], usualServingsInWords(servings));
+            replan(home ? usualServingsEdits(home, servings) : [], usualServingsInWords(servings));
         },
-        remove: shown => change(shown, 'removed', meal => [removeMealEdit(meal)], ...takeOffOffer(scope, shown.id)),
+        remove: shown => change(shown, 'removed', meal => [removeMealEdit(meal)], replan),
     };
 }

@@ -2,7 +2,16 @@ import {countOf, roundQuantity} from '../../amounts';
 import {catalogEdits} from '../../catalog';
 import {newId} from '../../helpers/ids';
 import type {ItemChoice} from '../../items';
-import {basisOf, type Edit, MAX_NAMED_IDS, MAX_NEEDS, readerOf, rowsWhere, type Tables} from '../../model';
+import {
+    basisOf,
+    type Edit,
+    type GroceryItem,
+    MAX_NAMED_IDS,
+    MAX_NEEDS,
+    readerOf,
+    rowsWhere,
+    type Tables,
+} from '../../model';
 import type {Fit} from './fitting';
 import type {AskedNeed} from './ledger';
 import {lineWithout} from './rules';
@@ -23,12 +32,22 @@ export function addNeedsEdits(rows: Tables, item: ItemChoice, needs: AskedNeed[]
     return [...catalogEdits(rows, item), {table: 'groceryItems', op: 'insert', payload}];
 }
 
-/** One edit for each line that would go, or hold less, without this meal. What someone typed or wrote on stays. */
+/** Takes one meal's needs off a line. None if someone has written on a line that would go, since it is theirs now. */
+export function withoutMeal(
+    rows: Tables,
+    line: GroceryItem,
+    mealId: string,
+): {edit: Edit; rest: GroceryItem} | undefined {
+    const rest = lineWithout(readerOf(rows), line, mealId);
+    const takeBack = roundQuantity(countOf(line) - countOf(rest));
+    const payload = {...basisOf(line), needsOf: mealId, takeBack, unit: line.unit};
+    return rest.quantity === 0 && line.note ? undefined : {edit: {table: 'groceryItems', op: 'delete', payload}, rest};
+}
+
+/** One edit for each line that would go, or hold less, without this meal, whatever the other meals now need. */
 export function takeOffEdits(rows: Tables, mealId: string): Edit[] {
-    return rowsWhere<'groceryItems'>(rows.groceryItems, 'status', 'open').flatMap((line): Edit[] => {
-        const rest = line.needs.some(need => need.mealId === mealId) && lineWithout(readerOf(rows), line, mealId);
-        const takeBack = rest && (rest.quantity !== 0 || !line.note) && roundQuantity(countOf(line) - countOf(rest));
-        const payload = takeBack && {...basisOf(line), needsOf: mealId, takeBack, unit: line.unit};
-        return payload ? [{table: 'groceryItems', op: 'delete', payload}] : [];
+    return rowsWhere<'groceryItems'>(rows.groceryItems, 'status', 'open').flatMap(line => {
+        const step = line.needs.some(need => need.mealId === mealId) && withoutMeal(rows, line, mealId);
+        return step && countOf(step.rest) < countOf(line) ? step.edit : [];
     });
 }

@@ -1,3 +1,4 @@
-export * from './edits';
+export {addNeedsEdits, takeOffEdits} from './edits';
 export {type Fit, fitNeeds} from './fitting';
-export {amountsNeeded, type AskedNeed, currentNeeds, opaqueKeyOf, subjectOf} from './ledger';
+export {amountsNeeded, type AskedNeed, currentNeeds, opaqueKeyOf, signatureOf, subjectOf} from './ledger';
+export {type Lowering, loweringOf} from './lowering';

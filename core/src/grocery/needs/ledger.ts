@@ -21,6 +21,13 @@ export const opaqueKeyOf = remembering(text => {
 /** Needs with the same subject replace each other. */
 export const subjectOf = ({mealId, recipeKey, foodKey}: AskedNeed): string => `${mealId ?? recipeKey} ${foodKey}`;
 
+/** Equal for needs that ask for the same. */
+export const signatureOf = (needs: readonly AskedNeed[]): string =>
+    needs
+        .flatMap(need => (need.quantity === 0 ? [] : `${subjectOf(need)} ${need.quantity?.toFixed(3)} ${need.unit}`))
+        .sort()
+        .join();
+
 /** What the latest add says of each subject. What it replaced stays on the line, for its undo. */
 export function currentNeeds(needs: readonly Need[]): Need[] {
     const latest = new Map(needs.map(need => [subjectOf(need), need.addId]));

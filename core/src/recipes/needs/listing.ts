@@ -6,6 +6,7 @@ import {
     fitNeeds,
     opaqueKeyOf,
     openLinesOf,
+    signatureOf,
     subjectOf,
 } from '../../grocery';
 import type {Day} from '../../helpers/dates';
@@ -39,7 +40,7 @@ export interface ItemNeed extends Amount {
 
 type Uses = ItemNeed['uses'];
 
-function needOf({cooking, use: {food, amount, lacking}}: Uses[number], item: ItemChoice): AskedNeed {
+export function needOf({cooking, use: {food, amount, lacking}}: Uses[number], item: ItemChoice): AskedNeed {
     const {quantity = null, unit = null} = amount ? amountAs(food, amount, item.name) : {};
     return {
         recipeKey: opaqueKeyOf(cooking.recipe.id),
@@ -64,12 +65,6 @@ function outdated(rows: Tables, held: AskedNeed[], asked: AskedNeed[], today: Da
         .filter(need => (need.mealId ? !isStillWanted(rows, need, today) : isPlanned(need)))
         .map(need => ({...need, quantity: 0}));
 }
-
-const signatureOf = (needs: readonly AskedNeed[]): string =>
-    needs
-        .flatMap(need => (need.quantity === 0 ? [] : `${subjectOf(need)} ${need.quantity?.toFixed(3)} ${need.unit}`))
-        .sort()
-        .join();
 
 function itemNeedOf(rows: Tables, item: ItemChoice, uses: Uses, today: Day): ItemNeed {
     if (uses.every(({use}) => use.lacking === 0)) {
