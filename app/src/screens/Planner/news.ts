@@ -1,6 +1,6 @@
-import {type Day, endsInPlural, type MealNeeds, weekNeeds} from '@kitchen/core';
+import {type Day, endsInPlural, foodsToBuy, type MealNeeds, type Needs, weekNeeds} from '@kitchen/core';
 import {createSelector, lruMemoize} from '@reduxjs/toolkit';
-import {selectItemIndex, selectToday} from '../../store';
+import {type AppState, selectItemIndex, selectRows, selectToday} from '../../store';
 import type {ColorName} from '../../styles';
 import {mealDay} from '../../utils/words';
 import {selectCookingRows} from './selectors';
@@ -10,20 +10,24 @@ interface News {
     color?: ColorName;
 }
 
-function newsOf({lacks, expiring}: MealNeeds, today: Day): News {
+function newsOf(week: Needs, meal: MealNeeds, today: Day): News {
+    const {expiring} = meal;
     if (expiring) {
         const {item, expiresAt} = expiring;
         const [has, expires] = endsInPlural(item.name) ? ['have', 'expire'] : ['has', 'expires'];
         const when = expiresAt < today ? `${has} expired` : `${expires} ${mealDay(expiresAt, today)}`;
         return {text: `${item.name} ${when}`, color: 'danger'};
     }
-    return lacks.length > 0 ? {text: `${lacks.length} to buy`} : {text: 'Ready', color: 'success'};
+    const {length} = foodsToBuy(week, meal);
+    return length > 0 ? {text: `${length} to buy`} : {text: 'Ready', color: 'success'};
 }
 
-/** What each card says of its food, by meal id. */
+/** What each card says of its food, by meal id. The list says which staples are to be bought. */
 export const selectNews = createSelector(
-    [selectCookingRows, selectItemIndex, selectToday],
-    (rows, index, today) =>
-        new Map(weekNeeds(rows, index, today).meals.map(needs => [needs.cooking.mealId, newsOf(needs, today)])),
+    [selectCookingRows, (state: AppState) => selectRows(state).groceryItems, selectItemIndex, selectToday],
+    (rows, groceryItems, index, today) => {
+        const week = weekNeeds({...rows, groceryItems}, index, today);
+        return new Map(week.meals.map(meal => [meal.cooking.mealId, newsOf(week, meal, today)]));
+    },
     {argsMemoize: lruMemoize},
 );

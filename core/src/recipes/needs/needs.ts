@@ -59,6 +59,15 @@ export function needsOf(rows: Tables, index: ItemIndex, cookings: readonly Cooki
     return {meals, items: lazy(() => itemNeedsOf(rows, index, meals, today))};
 }
 
+/** What a meal lacks, without the staples that nobody has said to buy: the home may well have those. */
+export function foodsToBuy(needs: Needs, {lacks, uses}: MealNeeds): Food[] {
+    const isAsked = (food: Food): boolean =>
+        needs
+            .items()
+            .some(need => need.status === 'ask' && need.uses.some(({use}) => use.food === food && uses.includes(use)));
+    return lacks.filter(food => !food.isStaple || !isAsked(food));
+}
+
 /** One recipe against the whole kitchen. */
 export function recipeNeeds(rows: Tables, index: ItemIndex, cooking: Cooking, today: Day): MealNeeds {
     return needsOf(rows, index, [cooking], today).meals[0]!;
