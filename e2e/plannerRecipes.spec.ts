@@ -121,3 +121,28 @@ test('the picker and the cards say what the kitchen can make, and follow a tick'
     await openTab(mum, 'Planner');
     await expect(button(mum, /^Broth, recipe/)).toHaveAccessibleDescription('Lunch for 4 · Ready');
 });
+
+test('fewer servings offer to lower the list, and one Undo brings back both', async ({server, household, mum}) => {
+    const setup = mealSetup(server, household);
+    const lines = [{name: 'potatoes', quantity: 1.5, unit: 'kg'}, {name: 'bay leaves', quantity: 2}, {name: 'pepper'}];
+    await setup.plan(await setup.addRecipe('Stew', 'home', lines, {servings: 3}));
+    const potatoes = async () => (await setup.rows()).groceryItems.map(({quantity, unit}) => `${quantity} ${unit}`);
+    await openTab(mum, 'Planner');
+    await expect(button(mum, /^Stew, recipe/)).toHaveAccessibleDescription('Dinner for 3 · 1 to buy');
+    await button(mum, "Add week's needs").tap();
+    await expect(mum.getByText('2 leaves · Stew')).toBeVisible();
+    await pause(mum);
+    await button(mum, 'Add 1').tap();
+    await pause(mum);
+
+    await fromMenu(mum, 'Stew', 'Servings…');
+    await button(mum, 'Decrease servings').tap();
+    await button(mum, 'Save').tap();
+    await pause(mum);
+    await button(mum, 'Lower 1 on the list').tap();
+    await expect.poll(potatoes).toEqual(['1 kg']);
+    await pause(mum);
+    await button(mum, 'Undo').tap();
+    await expect.poll(potatoes).toEqual(['1.5 kg']);
+    await expect(button(mum, /^Stew, recipe/)).toHaveAccessibleDescription('Dinner for 3 · 1 to buy');
+});

@@ -8,6 +8,8 @@ const LARGE_UNITS: Partial<Record<string, string>> = {g: 'kg', ml: 'l'};
 /** In grams or millilitres. Less is not worth a figure: any pack holds it. */
 const LEAST_WORTH_WEIGHING = 100;
 const NO_AMOUNT: Amount = {quantity: null, unit: null};
+/** People write grams and millilitres in fives. */
+const PLAIN_STEP = 5;
 const FLOAT_ERROR = 1e-6;
 
 /** Whether a shop sells the food in this unit. Spoons, cups, cloves and slices are the cook's. */
@@ -22,12 +24,12 @@ export function isShopUnit({sold, grams}: Measures, unit: string | null): boolea
     return isMetricVolume ? sold !== 'weight' && sold !== 'piece' : !COOKS_UNITS.has(unit) && !isSpoonful({unit});
 }
 
-/** Up to a whole piece or a round weight. A weight that is plain already, such as 125 g, stays. */
+/** Up to a whole piece or a round weight. A weight that is plain already stays: 125 g, but not 73 g. */
 export function roundUp(quantity: number, unit: string | null): number {
     const step = STEPS[unit ?? ''] ?? measureOf(unit)?.step ?? 1;
     const plain = unit === 'kg' || unit === 'l' ? roundQuantity(quantity) : Math.round(quantity);
     const fitting = step > 1 && quantity < 2 * step ? step / 10 : step;
-    const isPlain = Math.abs(plain - quantity) < FLOAT_ERROR;
+    const isPlain = Math.abs(plain - quantity) < FLOAT_ERROR && (step <= 1 || plain % PLAIN_STEP === 0);
     return Math.min(
         isPlain ? plain : roundQuantity(Math.ceil(quantity / fitting - FLOAT_ERROR) * fitting),
         MAX_QUANTITY,

@@ -1,8 +1,11 @@
+import pluralize from 'pluralize';
 import {exactQuantity, formatAmount, measureOf, roundQuantity, type Measured} from '../amounts';
 import {NUMBER, numberValue} from '../amounts/numbers';
 import {amountIn, isContainer, measuresOf} from '../items';
+import {guessItem} from '../items/classification';
 import type {Ingredient} from '../model';
 import {takeAmount} from '../reading/amount';
+import {BUNDLED_REFERENCE} from '../reference';
 
 type Line = Pick<Ingredient, 'name' | 'quantity' | 'unit' | 'note'>;
 
@@ -58,11 +61,22 @@ function scaledRemark(line: Line, remark: string, factor: number): string {
     return counted.replace(NUMBERS, shown) + remark.slice(counted.length);
 }
 
+/** "1½ onions" and "1 onion". Only for a food that the reference names in the plural, so never "2 garlics". */
+function countedName(name: string, quantity: number): string {
+    const word = /\b(?:of|or|and|with|for)\b/i.test(name) ? undefined : /[a-z]+$/i.exec(name)?.[0];
+    const known = guessItem(BUNDLED_REFERENCE, name)?.name.toLowerCase();
+    const isCounted = word && known?.endsWith(pluralize.plural(word).toLowerCase());
+    return isCounted ? name.slice(0, -word.length) + pluralize(word, quantity > 1 ? 2 : 1) : name;
+}
+
 /** For showing. Ranges, second measures and "plus" grow too, and the size of a can or a piece does not. */
 export function scaleIngredient<L extends Line>(line: L, factor: number): L {
     if (factor === 1 || !line.quantity) {
         return line;
     }
     const remarks = line.note?.split(REMARKS).map(remark => scaledRemark(line, remark, factor));
-    return {...line, quantity: scaled(exactQuantity(line.quantity), factor), note: remarks?.join('') ?? null};
+    const quantity = scaled(exactQuantity(line.quantity), factor);
+    const isRecounted = line.unit === null && quantity > 1 !== line.quantity > 1;
+    const name = isRecounted ? countedName(line.name, quantity) : line.name;
+    return {...line, name, quantity, note: remarks?.join('') ?? null};
 }

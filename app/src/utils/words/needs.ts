@@ -22,10 +22,17 @@ import {
 const MOST_NAMED = 2;
 const LONGEST_NAMES = 32;
 
+/** Bay leaves are counted in leaves, not in pieces. */
+function amountInWords({quantity, unit}: Measured, itemName: string): string {
+    return unit === 'piece' && /\bleaves$/i.test(itemName)
+        ? `${formatAmount(quantity, null)} ${quantity > 1 ? 'leaves' : 'leaf'}`
+        : formatAmount(quantity, unit);
+}
+
 /** "about 6 tbsp", or "500 g + 2 cans". */
 export function totalInWords(amounts: readonly Measured[], itemName = ''): string {
     const totals = totalsOfFood(measuresOf(itemName), amounts);
-    const text = totals.map(({quantity, unit}) => formatAmount(quantity, unit)).join(' + ');
+    const text = totals.map(total => amountInWords(total, itemName)).join(' + ');
     return totals.some(({isAbout}) => isAbout) ? `about ${text}` : text;
 }
 

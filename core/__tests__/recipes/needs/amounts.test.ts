@@ -1,5 +1,13 @@
 import {describe, expect, test} from 'vitest';
-import {addDays, BUNDLED_REFERENCE, formatAmount, measuresOf, scaleIngredient, totalsOf} from '../../../src';
+import {
+    addDays,
+    BUNDLED_REFERENCE,
+    foodsToBuy,
+    formatAmount,
+    measuresOf,
+    scaleIngredient,
+    totalsOf,
+} from '../../../src';
 import {cooks, TODAY} from './home';
 
 describe('what the list gets', () => {
@@ -26,6 +34,11 @@ describe('what the list gets', () => {
         [['juice of 2 limes'], ['100 ml lime juice'], [], []],
         [['3 egg yolks\n3 egg whites\n1 egg'], [], [], ['Eggs 4']],
         [['3 cups cooked rice'], [], [], ['Rice 185 g']],
+        [['73 g cheddar'], [], [], ['Cheddar 80 g']],
+        [['125 g cheddar\n7 g yeast'], [], [], ['Cheddar 125 g', 'Yeast 7 g']],
+        [['3 thumbs of ginger'], [], [], ['Ginger 1']],
+        [['1 thumb ginger', '2 thumb-sized pieces ginger'], [], [], ['Ginger 1']],
+        [['thumb-sized piece of ginger', 'thumb-sized piece of ginger', 'a thumb of ginger'], [], [], ['Ginger 1']],
         [['30 ml olive oil'], [], [], ['Olive oil']],
         [['100 g butter', '50 g unsalted butter'], [], [], ['Butter 150 g']],
         [
@@ -167,6 +180,16 @@ describe('in kitchen or needed', () => {
         expect(home.list()).toEqual(['Cod 400 g', 'Eggs 2']);
     });
 
+    test('a meal has a staple to buy only once someone has said so, but its page needs it', () => {
+        const home = cooks();
+        const {recipe} = home.plan('3 eggs\nblack pepper');
+        home.stock('6 eggs');
+        const toBuy = (week = home.week()) => foodsToBuy(week, week.meals[0]!).length;
+        expect([toBuy(), home.page(recipe).meals[0]!.lacks.length]).toEqual([0, 1]);
+        home.addWeek();
+        expect(toBuy()).toBe(1);
+    });
+
     test('a staple is asked about until the kitchen has an entry for it', () => {
         const home = cooks();
         home.plan('1 tsp salt\n200 g cumin\n1 leek');
@@ -252,4 +275,15 @@ test.each([
             .map(({quantity, unit, isAbout}) => `${isAbout ? 'about ' : ''}${formatAmount(quantity, unit)}`)
             .join(' + '),
     ).toBe(said);
+});
+
+test.each([
+    ['1 onion', 1.5, 'onions'],
+    ['1 large egg', 2, 'large eggs'],
+    ['1 bay leaf', 2, 'bay leaves'],
+    ['2 tomatoes', 0.5, 'tomato'],
+    ['1 garlic', 2, 'garlic'],
+    ['1 cup onion', 2, 'onion'],
+])('%s times %s is named "%s"', (text, factor, name) => {
+    expect(scaleIngredient(cooks().recipe(text).ingredients[0]!, factor).name).toBe(name);
 });

@@ -18,11 +18,16 @@ export interface Demand {
 
 /** A can that is this much larger or smaller than the usual one is bought by its weight. */
 const ODD_SIZE = 1.3;
+const THUMB = /\bthumbs?\b/i;
+
+/** A thumb of ginger is only a part of the root that is sold. */
+const unitOf = ({name, unit, quantity}: Ingredient, {grams}: Measures): string | null =>
+    (quantity ? unit : null) ?? (grams.knob && THUMB.test(name) ? 'knob' : null);
 
 /** With "plus", and by the weight beside it where that says more than a cup or a can does. */
 function writtenAmount(ingredient: Ingredient, quantity: number, measures: Measures): Measured {
     const figures = figuresOf(ingredient);
-    const {unit} = ingredient;
+    const unit = unitOf(ingredient, measures);
     // "6 basil leaves" are not six bunches.
     const isSmallPiece = unit === null && measures.sold !== 'piece' && measures.grams.piece !== undefined;
     const main = {quantity: exactQuantity(quantity), unit: isSmallPiece ? 'piece' : unit};
@@ -53,7 +58,12 @@ function demandOf(ingredient: Ingredient, food: Food): Demand {
     const measures = measuresOf(food.item.name);
     if (!ingredient.quantity) {
         const isOne = measures.sold === 'piece' && measures.grams.piece && !endsInPlural(ingredient.name);
-        return {ingredient, food, amount: isOne ? {quantity: 1, unit: null} : null, isAnyEnough: true};
+        return {
+            ingredient,
+            food,
+            amount: isOne ? {quantity: 1, unit: unitOf(ingredient, measures)} : null,
+            isAnyEnough: true,
+        };
     }
     const amount = asBought(food, writtenAmount(ingredient, ingredient.quantity, measures), measures);
     return {ingredient, food, amount, isAnyEnough: false};
