@@ -1,5 +1,5 @@
 import * as core from '@kitchen/core';
-import {beforeEach, expect, test} from 'vitest';
+import {beforeEach, describe, expect, test} from 'vitest';
 import {selectItemIndex} from '../../src/store';
 import {purposeInWords} from '../../src/utils/words';
 import {pass, SECOND} from './support/clock';
@@ -95,6 +95,39 @@ test('taking a meal off the list passes over what has been bought meanwhile', as
         [mum, () => mum.do(core.takeOffEdits(mum.rows, mealId))],
     );
     expect([listOf(dad), kitchenOf(dad), offersOf(mum)]).toEqual([['Eggs 1'], ['Leeks 2'], []]);
+});
+
+describe('a line that fewer servings have left too large', () => {
+    function lower(phone) {
+        const week = core.weekNeeds(phone.rows, selectItemIndex(phone.state), today());
+        return phone.do(core.surplusOf(phone.rows, week, today()).flatMap(({edits}) => edits));
+    }
+    const buy = () => dad.do(tick(dad.lineOf('Eggs')));
+
+    beforeEach(async () => {
+        const ingredients = [{id: core.newId(), name: 'eggs', quantity: 6}];
+        await mum.do([insert('recipes', {name: 'Flan', visibility: 'home', servings: 6, ingredients})]);
+        await plan(mum, 'Flan');
+        await addWeek(mum);
+        await mum.do(core.mealServingsEdits(core.mealById(mum.rows, Object.keys(mum.rows.plannedMeals)[0])!, 2));
+    });
+
+    test('is lowered once by two members offline', async () => {
+        await race([mum, () => lower(mum)], [dad, () => lower(dad)]);
+        expect([listOf(dad), offersOf(mum), offersOf(dad)]).toEqual([['Eggs 2'], [], []]);
+    });
+
+    test('is not listed again if it was bought first', async () => {
+        await race([dad, buy], [mum, () => lower(mum)]);
+        expect([listOf(mum), kitchenOf(mum), offersOf(mum)]).toEqual([[], ['Eggs 6'], []]);
+    });
+
+    test('loses no purchase that arrives later, and the smaller line can then be taken off', async () => {
+        await race([mum, () => lower(mum)], [dad, buy]);
+        expect([listOf(mum), kitchenOf(mum), offersOf(dad)]).toEqual([['Eggs 2'], ['Eggs 6'], []]);
+        await lower(mum);
+        expect(listOf(dad)).toEqual([]);
+    });
 });
 
 test('a line says how much and for what, where its own amount does not', async () => {
