@@ -55,6 +55,15 @@ describe('two adds that both went into a line their phone had not seen', () => {
     });
 });
 
+test('a part that is bought of a deleted line leaves alone the line that your add went into', async () => {
+    await mum.do(add('Eggs', {quantity: 2}));
+    await race(
+        [dad, inTurn(deletes, adds('Eggs', {quantity: 1}))],
+        [mum, inTurn(adds('Eggs', {quantity: 6}), ticks(1))],
+    );
+    expect([only(dad).addedBy, listOf(dad), kitchenOf(dad)]).toEqual([dad.userId, ['Eggs 7'], ['Eggs 1']]);
+});
+
 test('deleting a line that has been bought still takes back what you had added to it', async () => {
     await mum.do(add('Eggs', {quantity: 6}));
     await race([dad, ticks()], [mum, inTurn(adds('Eggs', {quantity: 2}), deletes)]);

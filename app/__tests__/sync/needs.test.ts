@@ -83,25 +83,23 @@ test.each([
     expect([listOf(dad), kitchenOf(dad), secondLine(mum, 'Eggs')]).toEqual([['Eggs 3'], ['Eggs 1'], 'Quiche']);
 });
 
+function lower(phone) {
+    const week = core.weekNeeds(phone.rows, selectItemIndex(phone.state), today());
+    return phone.do(core.surplusOf(phone.rows, week, today()).flatMap(({edits}) => edits));
+}
+
 test('taking a meal off the list passes over what has been bought meanwhile', async () => {
     await mum.do(add('Eggs', {quantity: 1}));
     const ingredients = ['4 eggs', '2 leeks'].map(text => ({id: core.newId(), ...core.readItem(text, () => false)}));
     await mum.do([insert('recipes', {name: 'Flan', visibility: 'home', ingredients})]);
     await plan(mum, 'Flan');
     await addWeek(mum);
-    const [mealId] = Object.keys(mum.rows.plannedMeals);
-    await race(
-        [dad, () => dad.do(tick(dad.lineOf('Leeks')))],
-        [mum, () => mum.do(core.takeOffEdits(mum.rows, mealId))],
-    );
+    await mum.do([core.removeMealEdit(core.mealById(mum.rows, Object.keys(mum.rows.plannedMeals)[0]))]);
+    await race([dad, () => dad.do(tick(dad.lineOf('Leeks')))], [mum, lower]);
     expect([listOf(dad), kitchenOf(dad), offersOf(mum)]).toEqual([['Eggs 1'], ['Leeks 2'], []]);
 });
 
 describe('a line that fewer servings have left too large', () => {
-    function lower(phone) {
-        const week = core.weekNeeds(phone.rows, selectItemIndex(phone.state), today());
-        return phone.do(core.surplusOf(phone.rows, week, today()).flatMap(({edits}) => edits));
-    }
     const buy = () => dad.do(tick(dad.lineOf('Eggs')));
 
     beforeEach(async () => {

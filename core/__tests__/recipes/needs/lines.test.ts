@@ -1,6 +1,14 @@
 import {describe, expect, test} from 'vitest';
-import {deleteLineEdit, editLineEdits, removeMealEdit, saveLineEdits, swapMealEdit, takeOffEdits} from '../../../src';
-import {cooks} from './home';
+import {
+    deleteLineEdit,
+    editLineEdits,
+    removeMealEdit,
+    saveLineEdits,
+    swapMealEdit,
+    surplusOf,
+    weekNeeds,
+} from '../../../src';
+import {cooks, TODAY} from './home';
 
 function withEggDishes() {
     const home = cooks();
@@ -140,7 +148,7 @@ describe('a line keeps what it is for', () => {
 });
 
 test('a removed meal takes off only what was listed for it alone, and that can be undone', () => {
-    const {home, omelette, plan, addWeek, type, apply, list, lineOf} = withEggDishes();
+    const {home, index, omelette, plan, addWeek, type, apply, list, lineOf} = withEggDishes();
     type('1 l milk');
     plan(omelette);
     const meal = plan('4 eggs\n2 leeks\n200 ml milk\n1 tsp salt\n1 lemon', 1);
@@ -148,7 +156,7 @@ test('a removed meal takes off only what was listed for it alone, and that can b
     apply(editLineEdits(lineOf('Lemons'), {note: 'unwaxed'}));
     const before = [list(), lineOf('Leeks').id];
     apply([removeMealEdit(meal)]);
-    const edits = takeOffEdits(home.rows, meal.id);
+    const edits = surplusOf(home.rows, weekNeeds(home.rows, index(), TODAY), TODAY).flatMap(({edits}) => edits);
     const {undo} = apply(edits);
     expect([edits.length, list()]).toEqual([3, ['Eggs 3', 'Lemons 1', 'Milk 1 l']]);
     apply(undo);

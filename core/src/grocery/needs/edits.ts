@@ -2,16 +2,7 @@ import {countOf, roundQuantity} from '../../amounts';
 import {catalogEdits} from '../../catalog';
 import {newId} from '../../helpers/ids';
 import type {ItemChoice} from '../../items';
-import {
-    basisOf,
-    type Edit,
-    type GroceryItem,
-    MAX_NAMED_IDS,
-    MAX_NEEDS,
-    readerOf,
-    rowsWhere,
-    type Tables,
-} from '../../model';
+import {basisOf, type Edit, type GroceryItem, MAX_NAMED_IDS, MAX_NEEDS, readerOf, type Tables} from '../../model';
 import type {Fit} from './fitting';
 import type {AskedNeed} from './ledger';
 import {lineWithout} from './rules';
@@ -42,12 +33,4 @@ export function withoutMeal(
     const takeBack = roundQuantity(countOf(line) - countOf(rest));
     const payload = {...basisOf(line), needsOf: mealId, takeBack, unit: line.unit};
     return rest.quantity === 0 && line.note ? undefined : {edit: {table: 'groceryItems', op: 'delete', payload}, rest};
-}
-
-/** One edit for each line that would go, or hold less, without this meal, whatever the other meals now need. */
-export function takeOffEdits(rows: Tables, mealId: string): Edit[] {
-    return rowsWhere<'groceryItems'>(rows.groceryItems, 'status', 'open').flatMap(line => {
-        const step = line.needs.some(need => need.mealId === mealId) && withoutMeal(rows, line, mealId);
-        return step && countOf(step.rest) < countOf(line) ? step.edit : [];
-    });
 }

@@ -89,16 +89,14 @@ export function endStrays(
     // The latest first, since an earlier one may hold it.
     for (const add of adds.filter(each => !trailOf(draft, 'groceryItems', each).includes(id)).reverse()) {
         const holdsMore = draft.where('formerLines', 'foldedInto', add).some(({kind}) => kind === 'folded');
-        const last = draft.get('groceryItems', add) ?? {changedBy: null, ...draft.get('formerLines', add)};
-        const stray = (last.changedBy ?? last.addedBy) === userId && !holdsMore && lineApart(context, add);
-        if (stray && stray.status === 'open') {
-            const isShown = !shown || (isAskFor(draft, stray, shown) && totalOf([...ended, stray]) < countOf(shown));
-            if (isShown) {
-                ended.push(stray);
-                end(stray);
-            } else {
-                placeLine(context, stray);
-            }
+        const last = {...draft.get('formerLines', add)?.row, ...draft.get('groceryItems', add)} as GroceryItem;
+        const isOwn = last.status === 'open' && (last.changedBy ?? last.addedBy) === userId && !holdsMore;
+        const isShown =
+            isOwn && (!shown || (isAskFor(draft, last, shown) && totalOf([...ended, last]) < countOf(shown)));
+        const stray = isShown && lineApart(context, add);
+        if (stray) {
+            ended.push(stray);
+            end(stray);
         }
     }
     return ended;

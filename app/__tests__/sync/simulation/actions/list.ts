@@ -75,6 +75,22 @@ const edit = onRow('groceryItems', isOpen, saveLine);
 const remove = onLine(core.deleteLineEdit);
 export const tick = onLine((line, {person}) => core.tickEdit(line, person.today));
 
+/** One meal leaves the plan, or is made for fewer. */
+const lower = tapOn(
+    'groceryItems',
+    line => isOpen(line) && line.needs.some(({mealId}) => mealId),
+    (line, {person, pick}) => {
+        const [mealId, factor] = [pick(MEAL_IDS), pick([0, 0.5])];
+        const needs = core
+            .currentNeeds(line.needs)
+            .filter(need => need.mealId && (need.mealId !== mealId || factor > 0))
+            .map(({addId, ...need}) =>
+                need.mealId === mealId ? {...need, quantity: need.quantity && need.quantity * factor} : need,
+            );
+        return core.loweringOf(person.rows, line, MEAL_IDS, needs)?.edits ?? [];
+    },
+);
+
 const tickPart = tapOn(
     'groceryItems',
     line => isOpen(line) && line.quantity >= (line.unit === 'ml' ? 200 : 2),
@@ -86,7 +102,7 @@ export const LIST = {
     addWithNote: [3, turn => add(turn, someNote(turn))],
     paste: [1, paste],
     addNeeded: [4, addNeeded],
-    takeMealOff: [2, ({person, pick}) => person.tap(core.takeOffEdits(person.rows, pick(MEAL_IDS)))],
+    lower: [2, lower],
     editLine: [9, edit],
     leaveLineEditorOpen: [3, inEditor('groceryItems', any, saveLine)],
     correctBoughtLine: [2, onRow('groceryItems', isBought, saveLine)],
