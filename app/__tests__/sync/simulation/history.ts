@@ -6,7 +6,7 @@ import {pass, passUntil, SECOND, settle, START} from '../support/clock';
 import {household, signedInPhone} from '../support/household';
 import {clearLine} from '../support/TestPhone';
 import {ACTIONS, THEMES} from './actions';
-import {secretOf} from './actions/cooking';
+import {secretOf} from './actions/recipes';
 import {faultyLine, LONGEST_DELAY, weather} from './faults';
 import {Person} from './Person';
 import {Referee} from './referee/Referee';
@@ -16,21 +16,19 @@ import {Copy, Twin} from './Twin';
 
 const number = fc.noShrink(fc.noBias(fc.integer({min: 1, max: 2 ** 31 - 2})));
 
-function stepsOf(theme) {
-    const names = Object.entries(theme).flatMap(([name, [weight]]) => Array(weight).fill(name));
-    const step = fc.noShrink(fc.record({action: fc.constantFrom(...names), seed: number}));
-    return fc.noBias(fc.array(step, {maxLength: 70, size: 'max'}));
-}
-
-export const histories = fc.noBias(
-    fc.record({
+function historyOf({actions}, theme) {
+    const step = fc.noShrink(fc.record({action: fc.constantFrom(...actions), seed: number}));
+    return fc.record({
+        theme: fc.constant(theme),
         /** A fourth phone, which belongs to the second person. */
         hasTablet: fc.boolean(),
         seed: number,
-        fates: weather,
-        steps: fc.oneof(...THEMES.map(stepsOf)),
-    }),
-);
+        fates: fc.oneof(fc.constant([null]), weather, weather),
+        steps: fc.array(step, {maxLength: 50, size: 'max'}),
+    });
+}
+
+export const histories = fc.noBias(fc.oneof(...THEMES.map(historyOf)));
 
 /** Numbers from 0 up to 1. */
 const randomFrom = seed => () => (seed = (seed * 48_271) % (2 ** 31 - 1)) / 2 ** 31;
@@ -53,7 +51,8 @@ async function signInAgain(phone) {
     Object.assign(phone, {line, writesToLive});
 }
 
-async function playSteps(server, twin, people, steps) {
+async function playSteps(server, twin, people, {theme, steps}) {
+    const {deeds} = THEMES[theme];
     let person = people[0];
     for (const [index, {action, seed}] of steps.entries()) {
         const random = randomFrom(seed);
@@ -68,7 +67,7 @@ async function playSteps(server, twin, people, steps) {
             await signInAgain(phone);
         }
         if (phone.isRunning && !twin.broken) {
-            await ACTIONS[action][1]({server, people, person, pick, count: index + 1});
+            await ACTIONS[action][1]({server, people, person, pick, deeds, count: index + 1});
             await settle();
         }
     }
@@ -138,7 +137,7 @@ export async function playHistory([server, twinServer], history) {
             person.phone.line = line;
             person.phone.onChange = () => twin.watch(() => person.look());
         }
-        await playSteps(server, twin, people, history.steps);
+        await playSteps(server, twin, people, history);
         await heal(phones);
         await checkOutcome(server, twin, referee, people).catch(error => (twin.broken ??= error));
         if (twin.broken) {
