@@ -114,7 +114,8 @@ export class Referee {
     look(phone, {rows: shown, unsentIds, offeredIds, homeId}) {
         for (const [deed, isMoot] of this.ledger.debts) {
             if (deed.phone === phone && !unsentIds.includes(deed.changeId) && !offeredIds.includes(deed.changeId)) {
-                const isSettled = deed.isAnswered || deed.isUndone || deed.homeId !== homeId || this.isSuperseded(deed);
+                const isSettled =
+                    deed.isAnswered || deed.isUndone || deed.homeId !== homeId || this.isSuperseded(deed, shown);
                 assert.ok(isSettled || isMoot(viewOf(shown)), `Lost work was not offered back: ${deed.name}`);
                 this.ledger.debts.delete(deed);
             }
@@ -122,12 +123,15 @@ export class Referee {
     }
 
     /** Someone who changes their own lost work again has seen it, and the later change is the one to offer. */
-    private isSuperseded(lost) {
+    private isSuperseded(lost, shown) {
         const deeds = [...this.deeds.values()];
         const trail = this.ledger.trail(lost.saw?.id ?? lost.rowId);
-        return deeds.slice(deeds.indexOf(lost) + 1).some(({phone, saw, fields, isPart}) => {
+        const isWhole = lost.table === 'plannedMeals' && !this.ledger.holder(shown.plannedMeals, lost.rowId);
+        return deeds.slice(deeds.indexOf(lost) + 1).some(later => {
+            const {phone, saw, fields, isPart} = later.of?.fields ? later.of : later;
             const isOnRow = phone === lost.phone && saw && this.ledger.trail(saw.id).some(id => trail.includes(id));
             const isOnValue =
+                isWhole ||
                 !fields ||
                 !lost.fields ||
                 fields.status === 'used_up' ||

@@ -24,10 +24,20 @@ function repeatedPurchase({deed, ledger, before}, line, thing) {
     return standing.find(isOfLine) ?? standing.find(isOfAsk);
 }
 
+/** This thing, and all that a made-up name among them has been changed to. */
+function renamesOf(thing, {arrived}) {
+    const renames = arrived
+        .filter(deed => (deed.of ?? deed).kind === 'editLine' && deed.changes.length > 0)
+        .map(({of, saw, fields}) => (of ? [of.fields.thing, of.saw.says.thing] : [saw.says.thing, fields.thing]));
+    const names = new Set([thing]);
+    names.forEach(name => renames.forEach(([from, to]) => from === name && isMadeUp(from) && names.add(to)));
+    return names;
+}
+
 /** The things that the tick may have bought. A made-up name that has been corrected is bought under the new one. */
 function thingsMeant({deed, ledger}, line) {
     const {thing} = deed.saw.says;
-    if (!line || !isMadeUp(thing) || line.says.thing === thing) {
+    if (!line || line.says.thing === thing || !renamesOf(thing, ledger).has(line.says.thing)) {
         return [thing];
     }
     // A name that the home has other uses for may be no slip, and then the rename was a swap.

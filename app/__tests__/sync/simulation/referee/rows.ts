@@ -33,7 +33,11 @@ export function create(it) {
     assert.ok(holds(after[deed.table][deed.id], says), 'A new row is not as it was written');
 }
 
-function checkWasSeen({deed: {saw}, ledger}, row) {
+function checkWasSeen({deed: {saw}, table, ledger}, row) {
+    // Two phones may each make one item, and the first to arrive says how it starts out.
+    if (table === 'catalogItems' && row.stamp === '1:0') {
+        return;
+    }
     // An entry may have started out otherwise than its shopper's phone showed it, as when another shopper made it.
     const made = ledger.purchases.findLast(({entry}) => entry?.id === row.id)?.entry;
     // A recipe turns private when its owner leaves, and a home changes hands. Neither is an edit.
