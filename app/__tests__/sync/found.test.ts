@@ -64,6 +64,18 @@ test('a part that is bought of a deleted line leaves alone the line that your ad
     expect([only(dad).addedBy, listOf(dad), kitchenOf(dad)]).toEqual([dad.userId, ['Eggs 7'], ['Eggs 1']]);
 });
 
+test('a meal that two members remove and put back is as the later of them saw it', async () => {
+    await plans({name: 'Pizza'})(mum);
+    const swaps = phone => phone.do([core.swapMealEdit(meals(phone)[0], {name: 'Soup'})]);
+    const undos = new Map();
+    const removes = async phone => undos.set(phone, (await phone.do([core.removeMealEdit(meals(phone)[0])])).undo);
+    const undoes = phone => phone.do(undos.get(phone));
+    await race([mum, inTurn(swaps, removes)], [dad, removes]);
+    await mum.try(undos.get(mum));
+    await race([mum, inTurn()], [dad, undoes]);
+    expect(meals(dad).map(({recipe}) => recipe.name)).toEqual(['Soup']);
+});
+
 test('deleting a line that has been bought still takes back what you had added to it', async () => {
     await mum.do(add('Eggs', {quantity: 6}));
     await race([dad, ticks()], [mum, inTurn(adds('Eggs', {quantity: 2}), deletes)]);

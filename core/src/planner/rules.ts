@@ -29,6 +29,9 @@ export const MEALS_PER_SLOT = 5;
 export const KEEP_DAYS = 30;
 
 type MealContent = Pick<Payload<'plannedMeals', 'update'>, 'recipeId' | 'placeholder'>;
+/** A placeholder goes with its meal, so its name is kept here. */
+type BuriedMeal = Partial<PlannedMeal> & {placeholderName?: string};
+type MealInsert = Payload<'plannedMeals', 'insert'>;
 
 export function newPlaceholder(id: string, name: string, ownerId: string, homeId: string, now: string): Recipe {
     return {...blankRecipe(id, name, ownerId, now), isPlaceholder: true, visibility: 'home', homeId};
@@ -106,17 +109,26 @@ function seatMeal(draft: Draft, meal: PlannedMeal): void {
     seats.forEach((seat, index) => draft.put('plannedMeals', fits ? seat : atPosition(seat, index)));
 }
 
+/** A meal comes back as it was when it went, which may be later than what this member saw. */
+function asItWent({changeId}: ChangeContext, asked: MealInsert, buried: BuriedMeal): MealInsert {
+    const {date, slot, servings, recipeId, placeholderName: name} = buried;
+    const placeholder = name ? {id: asked.placeholder?.id ?? changeId, name} : undefined;
+    return date && slot ? {...asked, date, slot, servings, placeholder, recipeId: name ? undefined : recipeId} : asked;
+}
+
 /** Plans a meal. With the id of a removed one it restores that, which may by now be a day that has passed. */
-export function insertMeal(context: ChangeContext, payload: Payload<'plannedMeals', 'insert'>): Verdict {
-    const {draft, userId, now} = context;
-    const {id, date, slot, today} = payload;
-    if (standingRow(draft, 'plannedMeals', id)) {
+export function insertMeal(context: ChangeContext, asked: MealInsert): Verdict {
+    const {draft, userId, now, undoes} = context;
+    if (standingRow(draft, 'plannedMeals', asked.id)) {
         return;
     }
-    const kept = unbury(context, 'plannedMeals', id);
-    if (!kept) {
+    const buried: BuriedMeal | undefined = unbury(context, 'plannedMeals', asked.id);
+    if (!buried) {
         return 'overruled';
     }
+    const {placeholderName, ...kept} = buried;
+    const payload = undoes ? asItWent(context, asked, buried) : asked;
+    const {id, date, slot, today} = payload;
     if (date !== kept.date) {
         checkWindow(date, today, now);
     }
@@ -164,7 +176,9 @@ export function deleteMeal(context: ChangeContext, payload: Payload<'plannedMeal
     }
     joinDeletion(context, 'plannedMeals', payload.id);
     return deleteRow(standing, payload, meal => {
-        bury(context, 'plannedMeals', meal);
+        const dish = draft.get('recipes', meal.recipeId);
+        const buried = {...meal, ...(dish?.isPlaceholder && {placeholderName: dish.name})};
+        bury(context, 'plannedMeals', buried);
         removePlaceholderOf(draft, meal);
     });
 }
