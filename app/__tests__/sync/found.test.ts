@@ -76,6 +76,20 @@ test('a meal that two members remove and put back is as the later of them saw it
     expect(meals(dad).map(({recipe}) => recipe.name)).toEqual(['Soup']);
 });
 
+test('a move that was built on a lost undo is offered once the meal is back', async () => {
+    await plans({name: 'Pizza'})(mum);
+    const removes = phone => phone.do([core.removeMealEdit(meals(phone)[0])]);
+    const moves = phone =>
+        phone.do([core.moveMealEdit(phone.rows, meals(phone)[0], {date: today(), slot: 'lunch'}, today())]);
+    let removal;
+    await race(
+        [dad, async () => (removal = await removes(dad))],
+        [mum, inTurn(async () => mum.do((await removes(mum)).undo), moves)],
+    );
+    await race([dad, () => dad.do(removal.undo)], [mum, inTurn()]);
+    expect([meals(mum)[0].slot, offersOf(mum)]).toEqual(['dinner', ['useMine']]);
+});
+
 test('deleting a line that has been bought still takes back what you had added to it', async () => {
     await mum.do(add('Eggs', {quantity: 6}));
     await race([dad, ticks()], [mum, inTurn(adds('Eggs', {quantity: 2}), deletes)]);

@@ -51,7 +51,8 @@ export function remedyForMeal(rows: Tables, {edit, mine}: LostWork, today: Day):
         ...(set.servings === undefined ? [] : mealServingsEdits(meal, set.servings)),
     ];
     const all = first && {...first, payload: others.reduce((sum, {payload}) => ({...sum, ...payload}), first.payload)};
-    return all && edit.op === 'update' ? {kind: 'useMine', edits: [all as typeof edit]} : undefined;
+    // A lost restore asks for nothing once the meal is back, unless an edit was built on it.
+    return all && 'version' in edit.payload ? {kind: 'useMine', edits: [all as Edit]} : undefined;
 }
 
 /** A change that plans a recipe keeps its name, in case the recipe has left the home by the time it arrives. */
