@@ -1,6 +1,7 @@
 import {v5 as uuidV5} from 'uuid';
 import type {Amount} from '../amounts';
 import {homeItem} from '../catalog';
+import {remembering} from '../helpers/caching';
 import type {Day} from '../helpers/dates';
 import {byId} from '../helpers/sorting';
 import {
@@ -19,8 +20,11 @@ import {stockEntry} from './rules';
 
 const PURCHASE_NAMESPACE = '8f0d1c52-6b1e-4f0a-9c57-2e7b4a93d6c1';
 
+// Each replay of a queue asks for the same ones.
+const idOfKey = remembering(key => uuidV5(key, PURCHASE_NAMESPACE));
+
 /** An id that the phone and the server both arrive at. */
-export const purchaseId = (...parts: unknown[]): string => uuidV5(parts.join(':'), PURCHASE_NAMESPACE);
+export const purchaseId = (...parts: unknown[]): string => idOfKey(parts.join(':'));
 
 export const entriesOfTick = (rows: RowReader, tickId: string): KitchenEntry[] =>
     rows.where('kitchenEntries', 'tickId', tickId).sort(byId);
